@@ -90,6 +90,25 @@ describe.each(['A first', 'B first'])('syncing %s', (order) => {
       [on(5)],
     ));
 
+  test('a repeat that A makes monthly is not passed over because B put it off by less than one turn', async () => {
+    const task = daily({ recurrence: { kind: 'interval', intervalDays: 10 } });
+    const [a] = await after(task, [edit({ recurrence: rent().recurrence })], [move(movingTo(january(7)))]);
+    expect(openTasks(a)).toMatchObject([{ dueDate: expect.stringMatching(/^2027-01/) }]);
+  });
+
+  test('a copy that B makes a repeat of its own never reopens the ended one, which A has dated', async () => {
+    const redate = (date) => (device) => device.save(finished(device)[0], on(date));
+    const task = daily();
+    const devices = await after(
+      task,
+      [redate(1), sync, redate(2), sync, redate(3)],
+      [untick, edit(TUESDAYS)],
+      [tick, end],
+    );
+    for (const device of devices)
+      expect(openTasks(device).filter(({ seriesId }) => seriesId === task.id)).toEqual([]);
+  });
+
   test('a tick of a monthly task that was moved is the same tick as one that was not', async () => {
     const devices = await after(rent(), [tick], [move(movingTo(january(9))), tick]);
     expectOn(devices, [{ dueDate: '2027-02-05' }], [{}]);

@@ -3,7 +3,7 @@ import isEqual from 'lodash/isEqual.js';
 import pick from 'lodash/pick.js';
 import { differingFields } from './content.js';
 import { hasSameRhythm } from './recurrence.js';
-import { nextDay, placeOn, scheduledDay } from './series.js';
+import { nextDay, placeOn, scheduledDay, seriesOf } from './series.js';
 
 /** @import { Values } from './types.js' */
 
@@ -29,10 +29,12 @@ function pastSettledDays(base, stale, changed) {
     return day ? { ...repeat, ...placeOn(day) } : undefined;
   }
   const settled = new Set();
+  // A day is passed only once the one after it is reached. Short of that, the repeat was just put off.
+  for (let from = base, to; (to = next(from)) && furtherOn(to, stale) !== to; from = to)
+    settled.add(scheduledDay(from));
   /** @type {Values | undefined} */
-  let at = base;
-  for (; at && furtherOn(at, stale) === stale; at = next(at)) settled.add(scheduledDay(at));
-  for (at = changed; at && settled.has(scheduledDay(at));) at = next(at);
+  let at = changed;
+  while (at && settled.has(scheduledDay(at))) at = next(at);
   return at ?? changed;
 }
 
@@ -67,11 +69,13 @@ export function agreedSchedule({ base, ours, theirs }) {
 }
 
 /**
- * A tick finishes a one-off but moves a repeat on. So where one side changed which it is, the status merges with the schedule.
+ * A tick finishes a one-off but moves a repeat on. So where one side changed which it is, or its series, the status
+ * merges with the schedule.
  * @type {(units: string[][], copies: Record<'base' | 'ours' | 'theirs', Values>) => string[][]}
  */
 export function unitsFor(units, { ours, theirs }) {
-  if (Boolean(ours.recurrence) === Boolean(theirs.recurrence)) return units;
+  if (Boolean(ours.recurrence) === Boolean(theirs.recurrence) && seriesOf(ours) === seriesOf(theirs))
+    return units;
   const joined = units.filter((unit) => unit.includes('status') || unit.includes('recurrence'));
   return [joined.flat(), ...units.filter((unit) => !joined.includes(unit))];
 }

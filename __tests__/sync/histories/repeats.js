@@ -7,7 +7,7 @@ const turnOf = (task) => task.scheduledFor ?? task.dueDate;
 const isOpenRepeat = (task) => task?.status === 'open' && Boolean(task.recurrence);
 const withoutPlace = ({ recurrence }) => JSON.stringify(recurrence);
 
-/** A new rule goes on from a day that someone has passed under the old one. */
+/** A rule that came in, or came back in a clash, goes on from a day that someone has passed under another. */
 function followsPassedDay({ reached, newRules }, day) {
   const days = [...reached].sort();
   for (let passed = days[0]; passed < days.at(-1); passed = addDays(passed, 1))
@@ -50,7 +50,7 @@ export function createRepeatLedger() {
       if (after?.status !== 'open') return;
       series.reached.add(turnOf(after));
       if (before && isOpenRepeat(after) && withoutPlace(after) !== withoutPlace(before))
-        series.newRules.push(after.recurrence);
+        series.newRules.push(after.recurrence, ...(before.recurrence ? [before.recurrence] : []));
       if (!isOpenRepeat(before)) series.isSteady &&= series.reached.size === 1 && !before;
       else if (turnOf(after) < turnOf(before) || withoutPlace(after) !== withoutPlace(before))
         series.isSteady = false;
