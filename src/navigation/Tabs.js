@@ -8,6 +8,7 @@ import { Dashboard } from '../screens/Dashboard';
 import { Goals } from '../screens/Goals';
 import { History } from '../screens/History';
 import { Tasks } from '../screens/Tasks';
+import { LaterIfCovered } from './LaterIfCovered';
 import { WhenLoaded } from './WhenLoaded';
 
 const Tab = createBottomTabNavigator();
@@ -37,7 +38,9 @@ function TabLayer({ children }) {
 /** @param {Parameters<typeof WhenLoaded>[0]} screen */
 const layOutTab = (screen) => (
   <TabLayer>
-    <WhenLoaded {...screen} />
+    <LaterIfCovered>
+      <WhenLoaded {...screen} />
+    </LaterIfCovered>
   </TabLayer>
 );
 

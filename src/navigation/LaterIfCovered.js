@@ -1,0 +1,36 @@
+import { useIsFocused } from '@react-navigation/native';
+import debounce from 'lodash/debounce';
+import { useLayoutEffect, useState } from 'react';
+import { Provider } from 'react-redux';
+import { useAppStore } from '../redux/hooks';
+
+/** Past the frames that answer a tap, and before a swipe back can uncover the screen. */
+const QUIET_MS = 200;
+
+/** The same store, which can hold back word of its changes. @param {import('../redux/store').Store} store */
+function withDelay(store) {
+  let [isCovered, listener] = [false, () => {}];
+  const later = debounce(() => listener(), QUIET_MS);
+  return {
+    ...store,
+    /** The provider is its one listener. @param {() => void} next */
+    subscribe(next) {
+      listener = next;
+      return store.subscribe(() => (isCovered ? later() : next()));
+    },
+    /** @param {boolean} covered */
+    setCovered(covered) {
+      isCovered = covered;
+      later.flush();
+    },
+  };
+}
+
+/** A tap draws only the screen in view. Those that it covers follow a moment later. @param {import('react').PropsWithChildren} props */
+export function LaterIfCovered({ children }) {
+  const real = useAppStore();
+  const [store] = useState(() => withDelay(real));
+  const isFocused = useIsFocused();
+  useLayoutEffect(() => store.setCovered(!isFocused), [isFocused, store]);
+  return <Provider store={store}>{children}</Provider>;
+}
