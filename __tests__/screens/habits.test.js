@@ -138,6 +138,15 @@ test.each([
   await onServer({ id: habit.id, dueDate: dayIn(0), recurrence });
 });
 
+test('a habit that was ticked today and is changed to Daily is due tomorrow', async () => {
+  const habit = aHabit({ dueDate: dayIn(-30) });
+  await openWith([habit, copyOf(habit, 0)]);
+  await tap('Gym');
+  await choose('Repeat', 'Daily');
+  await press('Save');
+  await onServer({ id: habit.id, dueDate: dayIn(1), recurrence: { kind: 'daily' } });
+});
+
 test('quick add reads a habit, and offers to make one of a daily repeat', async () => {
   await openWith();
   await press('New task');

@@ -1,10 +1,11 @@
 // The due date and the rule of the task in an editor, which move each other.
 import { useRef } from 'react';
-import { isDay } from '../../domain/days';
+import { addDays, isDay } from '../../domain/days';
 import { isHabit } from '../../domain/habits';
 import { dayForChangedRule, hasSameRhythm, isValidRule, ruleFollowing } from '../../domain/recurrence';
 import { movedTo, placeOn } from '../../domain/series';
-import { useToday } from '../../redux/hooks';
+import { useAppSelector, useToday } from '../../redux/hooks';
+import { selectTicks } from '../../redux/selectors/habits';
 
 /** @import { Recurrence, Task } from '../../domain/types' */
 
@@ -14,6 +15,7 @@ import { useToday } from '../../redux/hooks';
  */
 export function useSchedule({ stored, values, change }, hasTypedRule) {
   const today = useToday();
+  const isTickedToday = useAppSelector((state) => !!stored && today in selectTicks(state, stored));
   const isRuleSetByHand = useRef(hasTypedRule);
   // A date being typed passes through values that are no day, and the rule waits for the next real one.
   const lastDay = useRef(today);
@@ -35,7 +37,8 @@ export function useSchedule({ stored, values, change }, hasTypedRule) {
   function startUnder(recurrence) {
     const day = (chosenDay.current === undefined ? stored?.dueDate : chosenDay.current) ?? null;
     if (isHabit({ recurrence })) return (isHabit(stored) ? day : chosenDay.current) ?? today;
-    return isHabit(stored) && day && day < today ? today : day;
+    const firstFree = isTickedToday ? addDays(today, 1) : today;
+    return isHabit(stored) && day && day < firstFree ? firstFree : day;
   }
 
   return {
