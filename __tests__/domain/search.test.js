@@ -1,5 +1,6 @@
 import fc from 'fast-check';
-import { batchOf, find, fold, marked, snippetOf, wordsOf } from '../../src/domain/search';
+import { marked, passageOf } from '../../src/domain/passages';
+import { batchOf, find, fold, readQuery } from '../../src/domain/search';
 import { holdClock } from '../support/clock';
 import { aCheckIn, aGoal, aMilestone, aNote, aTask, dayIn, done, timeIn } from '../support/records';
 
@@ -7,14 +8,15 @@ holdClock();
 
 const goal = aGoal();
 const search = (entity, records, query) =>
-  find([batchOf(entity, records)], wordsOf(query)).map(({ record }) => record);
+  find([batchOf(entity, records)], readQuery(query)).map(({ record }) => record);
 const matches = (title, query) => search('task', [aTask({ title })], query).length === 1;
 const bracketed = (pieces) => pieces.map(({ text, isMatch }) => (isMatch ? `[${text}]` : text)).join('');
 
-function snippet(body, query) {
-  const [entry] = batchOf('note', [aNote(goal, { body })]).candidates;
-  return bracketed(snippetOf('note', entry, wordsOf(query)));
+function passage(body, query) {
+  const [hit] = batchOf('note', [aNote(goal, { title: 'Plan', body })]).candidates;
+  return passageOf('note', hit, readQuery(query));
 }
+const snippet = (body, query) => bracketed(passage(body, query).snippet);
 
 test.each([
   ['Buy a KNEE strap', 'knee', 'Buy a [KNEE] strap'],
@@ -42,14 +44,30 @@ test.each([
   ['วิ่งตอนเช้า', 'ตอน', 'วิ่ง[ตอน]เช้า'],
   ['किताब पढ़ना', 'कित', '[किता]ब पढ़ना'],
   ['كَتَبَ', 'كتب', '[كَتَبَ]'],
-  ['Learn C++ (a.*b) $& [x] \\d', 'c++ (a.*b) $& \\d', 'Learn [C++] [(a.*b)] [$&] [x] [\\d]'],
+  ['Learn C++ (a.*b) $& [x] \\d', 'c++ (a.*b) $& \\d', 'Learn [C++] ([a.*b]) [$&] [x] [\\d]'],
   ['Costs ＄5', '$5', 'Costs [＄5]'],
   ['👩🏽‍💻 work', '💻', '[👩🏽‍💻] work'],
   ['I ❤️ running', '❤', 'I [❤️] running'],
   ['one\0two', 'two', 'one\0[two]'],
+  ...['"blue heron"', '“Blue heron”', '„blue heron“', '« blue heron »', '"blue heron', '"blue, heron?"'].map(
+    (query) => ['A blue heron, all blue', query, 'A [blue heron], all blue'],
+  ),
+  ...['heron?', '¿heron?', 'heron ?', '(heron)…', '‘heron’', 'heron"', 'heron*', 'heron ""'].map((query) => [
+    'A heron',
+    query,
+    'A [heron]',
+  ]),
+  ['Blue-\n heron', '"blue heron"', '[Blue-\n heron]'],
+  ['Saw a blue heron', 'saw "blue her', '[Saw] a [blue her]on'],
+  ['I don’t know C++', '"don\'t know" c++?', 'I [don’t know] [C++]'],
+  ['Nails, 5" long', '5" nails', '[Nails], [5]" long'],
+  ['青い鷺を見た', '「青い鷺」 見た？', '[青い鷺]を[見た]'],
+  ['أين البلشون', 'البلشون؟', 'أين [البلشون]'],
+  ['Ran 🏃 🎉', '"🏃 🎉"!', 'Ran [🏃 🎉]'],
+  ['Made it :)', ':)', 'Made it [:)]'],
 ])('%s is found by %s, and marked there', (title, query, shown) => {
   expect(matches(title, query)).toBe(true);
-  expect(bracketed(marked(title, wordsOf(query)))).toBe(shown);
+  expect(bracketed(marked(title, readQuery(query).terms))).toBe(shown);
 });
 
 test.each([
@@ -64,6 +82,12 @@ test.each([
   ['ข้าว', 'ขาว'],
   ['काम', 'कम'],
   ['мой', 'мои'],
+  ['A heron, blue', '"blue heron"'],
+  ['A blue old heron', '“blue heron'],
+  ['Learn C', 'C++'],
+  ['Learn C', 'c#'],
+  ['Don Quixote', "don't"],
+  ['Buy a knee strap', '"'],
 ])('%s is not found by %s', (title, query) => expect(matches(title, query)).toBe(false));
 
 test('every text field is searched, and nothing else', () => {
@@ -86,7 +110,38 @@ test('words may be in different fields, but not in different records or across a
   const both = aGoal({ title: 'knee', description: 'sun', why: 'day' });
   const records = [aGoal({ title: 'knee\0' }), aGoal({ title: 'day' }), both];
   expect(search('goal', records, 'day knee')).toEqual([both]);
-  expect(search('goal', records, 'sunday')).toEqual([]);
+  for (const query of ['sunday', '"sun day"', '"day sun"', '"knee sun"'])
+    expect(search('goal', records, query)).toEqual([]);
+});
+
+test('a text with the words in a row comes before a newer one that has them apart', () => {
+  const notes = [
+    aNote(goal, { body: 'Saw the blue heron.', updatedAt: timeIn(-900) }),
+    aNote(goal, { title: 'Blue', body: 'The heron left. Not a blue heron.' }),
+  ];
+  expect(search('note', [...notes].reverse(), 'the blue heron')).toEqual(notes);
+});
+
+const FILLER = 'Then we walked along the river, and on to the weir. '.repeat(40);
+
+test.each([
+  ['the blue heron', 'A blue door. ~ A heron. ~ There <The blue\nheron> stood. ~'],
+  ['"blue heron"', 'A heron, blue. ~ 🐦 Straße <blue heron> ~'],
+  ['heron the blue', 'A blue door. ~ A heron. ~ We met <the old blue heron> by it. ~'],
+  ['river heron', `~ ${'x '.repeat(40)}<heron> ${'x '.repeat(40)} ~`],
+  ['art', 'A start. ~ Some <art>. ~'],
+  ['plan heron', `A plan. ~ <heron> ~`],
+])('the passage for %s is the one that a person means', (query, pattern) => {
+  const text = pattern.replaceAll('~', FILLER);
+  const { place } = passage(text.replace(/[<>]/g, ''), query);
+  expect(place).toEqual({ start: text.indexOf('<'), end: text.indexOf('>') - 1 });
+});
+
+test('a snippet holds the whole of a long phrase, and comes from the field that has it', () => {
+  const phrase = FILLER.slice(0, 154);
+  expect(snippet(`One. ${phrase}`, `"${phrase}"`)).toBe(`One. [${phrase}]`);
+  const [hit] = batchOf('goal', [aGoal({ description: 'Blue sky', why: 'A blue heron' })]).candidates;
+  expect(bracketed(passageOf('goal', hit, readQuery('heron blue')).snippet)).toBe('A [blue] [heron]');
 });
 
 test('title matches come first, then open items, then the newest', () => {
@@ -132,7 +187,7 @@ test('a repeat is its open occurrence where that matches, and otherwise the late
 
 test('a snippet starts at a word shortly before the match, however folding changed the length', () => {
   const body = `${'Straße cafe\u0301 oﬃce '.repeat(300)}\n\nback off if the knee aches ${'on stairs '.repeat(30)}`;
-  expect(snippet(body, 'aches knee')).toMatch(/^…off if the \[knee\] \[aches\] on stairs .*…$/);
+  expect(snippet(body, 'aches knee')).toMatch(/^…back off if the \[knee\] \[aches\] on stairs .*…$/);
   expect(snippet('Sore knee,\ncut it short', 'plan knee')).toBe('Sore [knee], cut it short');
 });
 
@@ -157,7 +212,7 @@ test('any stretch of any text finds that text, which comes back whole with a mar
           list.join(''),
         );
         fc.pre(/\S/.test(fold(query)));
-        const pieces = marked(title, wordsOf(query));
+        const pieces = marked(title, readQuery(query).terms);
         expect(matches(title, query)).toBe(true);
         expect(pieces.map(({ text }) => text).join('')).toBe(title);
         expect(pieces.some(({ isMatch }) => isMatch)).toBe(true);

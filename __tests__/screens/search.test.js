@@ -1,5 +1,5 @@
 import { screen, waitFor } from '@testing-library/react-native';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, TextInput } from 'react-native';
 import { remove } from '../../src/redux/edits/deleting';
 import {
   control,
@@ -27,6 +27,8 @@ import { aCheckIn, aGoal, aMilestone, aNote, aTask, dayIn, done, timeIn } from '
 setUpApp();
 
 const goal = aGoal();
+// React Native's mock lacks this method.
+const setSelection = (TextInput.prototype.setSelection = jest.fn());
 const textOf = (node) => (typeof node === 'string' ? node : node.children.map(textOf).join(''));
 const shown = (pattern) => screen.queryAllByText(pattern).map(textOf);
 const input = () => screen.findByPlaceholderText('Search');
@@ -45,9 +47,10 @@ test('a phrase in an old note is two taps and the phrase away, offline, and Back
   await searchFor('KNEE aches');
   expect((await input()).props.autoFocus).toBe(true);
   await see(/^….* if the knee aches on stairs\.$/);
-  expect(StyleSheet.flatten((await see('knee')).props.style).fontWeight).toBe('700');
+  expect(StyleSheet.flatten((await see('knee aches')).props.style).fontWeight).toBe('700');
   await tap('Training plan');
   expect((await field('Body')).props.value).toBe(body);
+  expect(setSelection.mock.calls).toEqual([[body.indexOf('knee'), body.indexOf(' on stairs')]]);
 
   await press('Back');
   await see('Training plan');
@@ -75,7 +78,7 @@ test('results are grouped by kind, and each row opens its record', async () => {
     'Check-ins',
   ]);
   expect(shown(/.knee strap|physio/)).toEqual(['Ask the physio about my knee', 'Buy a knee strap']);
-  await see('Run a half marathon · Done yesterday');
+  await see('Done yesterday');
   expect(phone.spoken).toContain('6 results');
 
   for (const [row, label] of [
@@ -91,6 +94,22 @@ test('results are grouped by kind, and each row opens its record', async () => {
   }
   await tap('Stay mobile');
   await control('button', 'Edit');
+});
+
+test('a result that shows a passage still names its goal and its day', async () => {
+  const words = 'Saw a heron';
+  await openWith([
+    goal,
+    aMilestone(goal, { description: words, dueDate: dayIn(1) }),
+    aTask({ goalId: goal.id, notes: words, ...done(-1) }),
+    aNote(goal, { body: words, updatedAt: timeIn(-3) }),
+    aCheckIn({ challenges: words, date: dayIn(-4), goalIds: [goal.id] }),
+  ]);
+  await searchFor('heron?');
+  await see(words);
+  expect(shown(words)).toHaveLength(4);
+  expect(shown(goal.title)).toHaveLength(4);
+  expect(shown(/^(Tomorrow|Done|Jan)/)).toEqual(['Tomorrow', 'Done yesterday', 'Jan 2', 'Jan 1']);
 });
 
 test('a long group shows a few and its count, and is short again for the next query', async () => {

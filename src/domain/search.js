@@ -1,5 +1,7 @@
 // Finds words in records. Text and query are folded alike, so that a match is a plain substring.
 /* eslint-disable no-misleading-character-class -- these classes list marks one by one, on purpose */
+import escapeRegExp from 'lodash/escapeRegExp.js';
+import trim from 'lodash/trim.js';
 import { DESCRIPTORS } from './entities/index.js';
 import { compareTasks, compareText } from './ordering.js';
 import { seriesOf } from './series.js';
@@ -7,7 +9,7 @@ import { seriesOf } from './series.js';
 /** @import { Entity, Task, Values } from './types.js' */
 /** @typedef {{ id: string, record: Values, title: string, body: string, series: string | null, rank: number }} Candidate */
 /** @typedef {{ entity: Entity, candidates: Candidate[], text: string }} Batch */
-/** @typedef {{ text: string, isMatch: boolean }} Piece */
+/** @typedef {ReturnType<typeof readQuery>} Query */
 
 /** Accents, Hebrew and Arabic vowel points, and invisible signs. Other scripts' marks make another letter. */
 const IGNORED = '\u0300-\u036f\u0591-\u05bd\u05c1\u05c2\u0640\u064b-\u065f\u0670\xad\u200b\ufe0e\ufe0f';
@@ -42,36 +44,65 @@ export function fold(text) {
  * Folds many texts in one call, unless one of them holds the separator.
  * @param {string[]} texts
  */
-function foldAll(texts) {
+export function foldAll(texts) {
   const whole = fold(texts.join('\0'));
   const parts = whole.split('\0');
   return { whole, parts: parts.length === texts.length ? parts : texts.map(fold) };
 }
 
-/** @param {string} query */
-export const wordsOf = (query) => [...new Set(fold(query).match(/\S+/g))];
+/** Left off the ends of a word. Signs that can be part of one, as in C++, #1 or 50%, are not here. */
+const PUNCTUATION = '.,;:!?¿¡…\'"*()[]{}«»‹›‚「」『』《》【】、。،؛؟।-';
+const BETWEEN_WORDS = `[\\s${escapeRegExp(PUNCTUATION)}]+`;
+/** A phrase, which may lack its closing quote, or a word. A quote inside a word, as in 5", opens nothing. */
+const TERM = /["«»「『][^"«»」』]*["«»」』]?|[^\s「『]+/g;
+
+/** @param {string[]} words */
+const inSequence = (words) => new RegExp(words.map(escapeRegExp).join(BETWEEN_WORDS), 'g');
+
+/** @type {(text: string, term: RegExp) => boolean} */
+export const holds = (text, term) => text.search(term) >= 0;
+
+/** @type {(text: string, terms: RegExp[]) => RegExp[]} */
+export const lackedBy = (text, terms) => terms.filter((term) => !holds(text, term));
+
+/** A record must hold each of the `terms`, which are words or phrases. `whole` is all of them in a row. @param {string} typed */
+export function readQuery(typed) {
+  const folded = fold(typed);
+  const read = (folded.match(TERM) ?? [])
+    .map((term) => term.split(/\s+/).flatMap((word) => trim(word, PUNCTUATION) || []))
+    .filter((words) => words.length > 0);
+  // Punctuation alone, such as a smiley, is meant as it is.
+  const terms = read.length > 0 ? read : (folded.match(/\S+/g) ?? []).map((signs) => [signs]);
+  return {
+    words: [...new Set(terms.flat())],
+    phrases: terms.filter((words) => words.length > 1).map(inSequence),
+    terms: terms.map(inSequence),
+    whole: read.length > 1 ? inSequence(read.flat()) : null,
+  };
+}
 
 /**
  * The fields beside the title that may hold a person's own words.
  * @param {Entity} entity
  */
-function bodyFields(entity) {
+export function bodyFields(entity) {
   const { visible, fields } = DESCRIPTORS[entity];
   return visible.filter(
     (name) => name !== 'title' && !fields[name].link && (fields[name].kind ?? 'lines') === 'lines',
   );
 }
 
-/** @type {(record: Values, fields: string[]) => string} */
+/** A control character ends each field, so that no phrase runs into the next. @type {(record: Values, fields: string[]) => string} */
 function bodyOf(record, fields) {
   let body = '';
-  for (const name of fields) if (typeof record[name] === 'string') body += `${record[name]}\n`;
+  for (const name of fields) if (typeof record[name] === 'string') body += `${record[name]}\x1f`;
   return body;
 }
 
-// A rank is one number, lowest first: an age in seconds, under these two penalties.
+// A rank is one number, lowest first: an age in seconds, under these penalties.
 const CLOSED = 2 ** 32;
 const NOT_IN_TITLE = 2 * CLOSED;
+const WORDS_APART = 2 * CLOSED;
 
 /** @param {Values} record */
 function rankOf({ status, date, completedAt, updatedAt }) {
@@ -110,11 +141,12 @@ export function batchOf(entity, records) {
 }
 
 /**
- * The candidates that hold every word, a repeat once: title matches first, then open ones, then the newest.
+ * The candidates that hold every term, a repeat once. Title matches come first, then texts with the words in a row,
+ * then the rest; among those the open ones, and then the newest.
  * @param {Batch[]} batches of one entity
- * @param {string[]} words
+ * @param {Query} query
  */
-export function find(batches, words) {
+export function find(batches, { words, phrases, whole }) {
   if (words.length === 0) return [];
   /** @type {Candidate[]} */
   const hits = [];
@@ -127,18 +159,25 @@ export function find(batches, words) {
     for (let at = 0; at < candidates.length; at++) {
       const candidate = candidates[at];
       let matched = 0;
-      let { rank } = candidate;
+      let isInTitle = true;
       for (; matched < words.length; matched++) {
         if (candidate.title.includes(words[matched])) continue;
         if (!candidate.body.includes(words[matched])) break;
-        rank = candidate.rank + NOT_IN_TITLE;
+        isInTitle = false;
       }
       if (matched < words.length) continue;
+      if (phrases.length > 0) {
+        const lacking = lackedBy(candidate.title, phrases);
+        if (lackedBy(candidate.body, lacking).length > 0) continue;
+        isInTitle &&= lacking.length === 0;
+      }
       const place = (candidate.series ? placeOfSeries.get(candidate.series) : null) ?? hits.length;
       if (place < hits.length && hits[place].rank <= candidate.rank) continue;
       if (candidate.series) placeOfSeries.set(candidate.series, place);
       hits[place] = candidate;
-      ranks[place] = rank;
+      ranks[place] = isInTitle
+        ? candidate.rank
+        : candidate.rank + NOT_IN_TITLE + (whole && !holds(candidate.body, whole) ? WORDS_APART : 0);
     }
   }
   // A typed array sorts with no callback. Each key carries its hit's place as a remainder.
@@ -153,63 +192,4 @@ export function find(batches, words) {
     );
   });
   return hits.map((_, at) => hits[keys[at] % hits.length]);
-}
-
-/** What is drawn as one character: a flag, or a letter or emoji with its marks and whatever is joined to it. */
-const CHARACTER =
-  /[\u{1f1e6}-\u{1f1ff}]{2}|[^](?:[\u200d\u094d]\S|[\p{M}\u1160-\u11ff\uff9e\uff9f\u{1f3fb}-\u{1f3ff}\u{e0020}-\u{e007f}])*/gu;
-const SNIPPET = { before: 20, length: 80 };
-
-/**
- * The text's characters, each with whether it is part of a match.
- * @type {(text: string, words: string[]) => Piece[]}
- */
-function markCharacters(text, words) {
-  const characters = text.match(CHARACTER) ?? [];
-  const { parts } = foldAll(characters);
-  const folded = parts.join('');
-  const isCovered = new Uint8Array(folded.length);
-  for (const word of words) {
-    for (let at = folded.indexOf(word); at >= 0; at = folded.indexOf(word, at + word.length))
-      isCovered.fill(1, at, at + word.length);
-  }
-  let end = 0;
-  return characters.map((character, at) => {
-    let isMatch = false;
-    for (let left = parts[at].length; left > 0; left--) if (isCovered[end++]) isMatch = true;
-    return { text: character, isMatch };
-  });
-}
-
-/** @type {(text: string, words: string[]) => Piece[]} */
-export function marked(text, words) {
-  /** @type {Piece[]} */
-  const runs = [];
-  for (const character of markCharacters(text, words)) {
-    if (runs[runs.length - 1]?.isMatch === character.isMatch) runs[runs.length - 1].text += character.text;
-    else runs.push(character);
-  }
-  return runs;
-}
-
-/**
- * The passage around the first word that the title lacks, or null if the title has them all.
- * @type {(entity: Entity, candidate: Candidate, words: string[]) => Piece[] | null}
- */
-export function snippetOf(entity, { record, title }, words) {
-  const wanted = words.find((word) => !title.includes(word));
-  if (!wanted) return null;
-  const texts = bodyFields(entity).map((name) => bodyOf(record, [name]));
-  const text = texts.find((each) => fold(each).includes(wanted)) ?? '';
-  const characters = markCharacters(text.replace(/\s+/g, ' ').trim(), [wanted]);
-  const first = characters.findIndex(({ isMatch }) => isMatch);
-  const earliest = Math.max(0, first - SNIPPET.before);
-  const space = characters.slice(earliest, first).findIndex((character) => character.text === ' ');
-  const start = earliest > 0 ? earliest + space + 1 : 0;
-  const end = start + Math.max(SNIPPET.length, SNIPPET.before + wanted.length);
-  const passage = characters.slice(start, end).map((character) => character.text);
-  return marked(
-    `${start > 0 ? '…' : ''}${passage.join('').trimEnd()}${end < characters.length ? '…' : ''}`,
-    words,
-  );
 }

@@ -17,7 +17,7 @@ import { useNavigation } from '@react-navigation/native';
  * @property {EditorParams | undefined} MilestoneEditor
  * @property {EditorParams & { typed?: Partial<import('../domain/types').Task> } | undefined} TaskEditor
  * @property {EditorParams & { mood?: number, isAddingWords?: boolean } | undefined} CheckInEditor
- * @property {EditorParams | undefined} NoteEditor
+ * @property {EditorParams & { passage?: { start: number, end: number } } | undefined} NoteEditor
  * @property {undefined} Import
  * @property {undefined} Review
  * @property {undefined} Search

@@ -13,13 +13,14 @@ const SCREENS = /** @type {const} */ ({
 
 /**
  * A row that opens its record.
- * @param {Omit<import('../ui/Row').RowProps, 'onPress'> & { entity: keyof typeof SCREENS | 'entry', id: string, goalId?: string }} props
+ * @param {Omit<import('../ui/Row').RowProps, 'onPress'> & { entity: keyof typeof SCREENS | 'entry', id: string, params?: Omit<NonNullable<import('../../navigation/routes').Routes['NoteEditor']>, 'id'> }} props
  */
-export function RecordRow({ entity, id, goalId, ...props }) {
+export function RecordRow({ entity, id, params, ...props }) {
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
-  const params = { id, goalId };
   const open = () =>
-    entity === 'entry' ? dispatch(sheetChanged({ entry: id })) : navigation.navigate(SCREENS[entity], params);
+    entity === 'entry'
+      ? dispatch(sheetChanged({ entry: id }))
+      : navigation.navigate(SCREENS[entity], { id, ...params });
   return <Row {...props} onPress={open} />;
 }

@@ -1,4 +1,4 @@
-import { useImperativeHandle, useLayoutEffect, useRef } from 'react';
+import { useEffect, useImperativeHandle, useLayoutEffect, useRef } from 'react';
 import { Platform, TextInput } from 'react-native';
 import { followSelection } from '../../domain/caret';
 
@@ -10,14 +10,21 @@ const select = (input, { start, end }) =>
 
 /**
  * A text input whose caret stays on its word when the text changes under it, as it does when an edit arrives.
- * @param {import('react-native').TextInputProps & { value: string, ref?: import('react').Ref<TextInput> }} props
+ * Given `opensAt`, it starts with the focus and with that selection, which scrolls it into view.
+ * @param {import('react-native').TextInputProps & { value: string, opensAt?: Selection, ref?: import('react').Ref<TextInput> }} props
  */
-export function SteadyInput({ ref, value, onChangeText, ...props }) {
+export function SteadyInput({ ref, value, opensAt, onChangeText, ...props }) {
   const input = useRef(/** @type {TextInput | null} */ (null));
   useImperativeHandle(ref, () => /** @type {TextInput} */ (input.current), []);
   const selection = useRef(/** @type {Selection | null} */ (null));
   const shown = useRef(value);
   const typed = useRef(/** @type {string | null} */ (null));
+
+  useEffect(() => {
+    if (!opensAt) return;
+    select(input.current, (selection.current = opensAt));
+    input.current?.focus();
+  }, [opensAt]);
 
   useLayoutEffect(() => {
     const before = typed.current ?? shown.current;

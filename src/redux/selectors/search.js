@@ -3,7 +3,7 @@ import { live } from '../../domain/copies';
 import { batchOf, find } from '../../domain/search';
 import { NONE } from './groups';
 
-/** @import { Batch } from '../../domain/search' */
+/** @import { Batch, Query } from '../../domain/search' */
 /** @import { Values } from '../../domain/types' */
 /** @import { State } from '../store' */
 
@@ -36,22 +36,22 @@ export function createSearch() {
 
   const finders = SEARCHED.map((kind) =>
     lruMemoize(
-      (/** @type {Values[][]} */ table, /** @type {Values[][]} */ drafts, /** @type {string[]} */ words) =>
+      (/** @type {Values[][]} */ table, /** @type {Values[][]} */ drafts, /** @type {Query} */ query) =>
         find(
           table.map((rows, index) => batchFor(kind, rows, drafts[index])),
-          words,
+          query,
         ),
     ),
   );
 
   return {
     /**
-     * The ranked hits of each kind. A list keeps its identity until its kind or the words change.
+     * The ranked hits of each kind. A list keeps its identity until its kind or the query changes.
      * @param {State} state
-     * @param {string[]} words
+     * @param {Query} query
      */
-    selectResults: ({ workspace: { tables } }, words) =>
-      SEARCHED.map((kind, at) => finders[at](tables[kind], kind === 'note' ? tables.drafts : NONE, words)),
+    selectResults: ({ workspace: { tables } }, query) =>
+      SEARCHED.map((kind, at) => finders[at](tables[kind], kind === 'note' ? tables.drafts : NONE, query)),
 
     /**
      * Folds ahead of the first query until the deadline, and returns whether all is folded.

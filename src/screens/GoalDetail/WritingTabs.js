@@ -33,7 +33,7 @@ function NoteRow({ item: note }) {
     <RecordRow
       entity="note"
       id={note.id}
-      goalId={note.goalId}
+      params={{ goalId: note.goalId }}
       title={noteTitle(note)}
       lines={2}
       leading={<Icon name={isDraft ? 'alert' : 'note'} color={isDraft ? 'warning' : 'muted'} />}

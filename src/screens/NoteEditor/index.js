@@ -1,3 +1,4 @@
+import { useEffect } from 'react';
 import { View } from 'react-native';
 import { GoalSelect } from '../../components/forms/GoalSelect';
 import { Absent } from '../../components/records/EmptyState';
@@ -7,19 +8,27 @@ import { IconButton } from '../../components/ui/Button';
 import { useConfirm } from '../../components/ui/Dialog';
 import { Inline } from '../../components/ui/layout';
 import { SteadyInput } from '../../components/ui/SteadyInput';
+import { SETTLE_MS } from '../../components/ui/TapGuard';
 import { ErrorText, Text, TYPE } from '../../components/ui/Text';
 import { SPACE, themed, useColors } from '../../components/ui/theme';
 import { useAppSelector } from '../../redux/hooks';
+import { ignoreEnterFor } from '../../services/window';
 import { useAutosave } from './useAutosave';
 
 /** @param {import('../../navigation/routes').ScreenProps<'NoteEditor'>} props */
-export function NoteEditor({ route: { params = {} } }) {
+export function NoteEditor({ navigation, route: { params = {} } }) {
   const styles = useStyles();
   const { muted } = useColors();
   const confirm = useConfirm();
   const note = useAutosave(params);
   const { values, errors, problem, change } = note;
   const isWriteFailing = useAppSelector((state) => state.status.isWriteFailing);
+  // A reload or a second Enter must not type over the passage that Search has selected.
+  useEffect(() => {
+    if (!params.passage) return;
+    ignoreEnterFor(SETTLE_MS);
+    navigation.replaceParams({ id: params.id });
+  }, [navigation, params]);
   if (note.missing) return <Absent noun={note.missing} />;
 
   async function confirmDelete() {
@@ -61,6 +70,7 @@ export function NoteEditor({ route: { params = {} } }) {
         placeholderTextColor={muted}
         multiline
         autoFocus={note.isNew}
+        opensAt={params.passage}
         value={values.body}
         onChangeText={(body) => change({ body })}
         style={[TYPE.body, styles.body]}

@@ -1,12 +1,12 @@
 import { memo, useMemo } from 'react';
 import { Text as NativeText } from 'react-native';
 import { shallowEqual } from 'react-redux';
+import { DueDay } from '../../components/records/DueDay';
 import { EmptyState } from '../../components/records/EmptyState';
 import { capitalised, dayInSentence, describeAmount } from '../../components/records/labels';
 import { RecordRow } from '../../components/records/RecordRow';
 import { TaskRow } from '../../components/records/TaskRow';
 import { CardList } from '../../components/ui/CardList';
-import { Detail } from '../../components/ui/Detail';
 import { Face } from '../../components/ui/Face';
 import { counted, dotted, relativeDay } from '../../components/ui/format';
 import { Icon } from '../../components/ui/Icon';
@@ -14,14 +14,16 @@ import { Text } from '../../components/ui/Text';
 import { themed } from '../../components/ui/theme';
 import { useAnnouncement } from '../../components/ui/useAnnouncement';
 import { useShortened } from '../../components/ui/useShortened';
+import { colorOf } from '../../domain/goalColors';
 import { localDay } from '../../domain/localTime';
-import { marked, snippetOf, wordsOf } from '../../domain/search';
+import { marked, passageOf } from '../../domain/passages';
+import { readQuery } from '../../domain/search';
 import { useAppSelector, useToday } from '../../redux/hooks';
 import { selectGoal } from '../../redux/selectors/records';
 import { SEARCHED } from '../../redux/selectors/search';
 
-/** @import { Candidate, Piece } from '../../domain/search' */
-/** @typedef {{ id: string, kind: import('../../redux/selectors/search').Kind, hit: Candidate, words: string[] }} Result */
+/** @import { Candidate, Query } from '../../domain/search' */
+/** @typedef {{ id: string, kind: import('../../redux/selectors/search').Kind, hit: Candidate, query: Query }} Result */
 
 const HEADINGS = {
   goal: 'Goals',
@@ -37,10 +39,10 @@ const MOST_ADDED = 50;
 /** @param {{ item: Result }} props */
 const Item = ({ item }) => <ResultRow {...item} />;
 
-/** @param {{ searcher: import('../../redux/selectors/search').Searcher, query: string }} props */
-function ResultsView({ searcher, query }) {
-  const words = useMemo(() => wordsOf(query), [query]);
-  const groups = useAppSelector((state) => searcher.selectResults(state, words), shallowEqual);
+/** @param {{ searcher: import('../../redux/selectors/search').Searcher, text: string }} props */
+function ResultsView({ searcher, text }) {
+  const query = useMemo(() => readQuery(text), [text]);
+  const groups = useAppSelector((state) => searcher.selectResults(state, query), shallowEqual);
   const isWhole = useAppSelector((state) => state.workspace.isWhole);
   const shortened = useShortened(SHOWN_AT_FIRST, { slack: 1, step: MOST_ADDED });
   const total = groups.reduce((sum, hits) => sum + hits.length, 0);
@@ -50,7 +52,7 @@ function ResultsView({ searcher, query }) {
     const hits = groups[at];
     if (hits.length === 0) return [];
     const { items: shown, more } = shortened(kind, hits);
-    const items = shown.map((hit) => ({ id: hit.id, kind, hit, words }));
+    const items = shown.map((hit) => ({ id: hit.id, kind, hit, query }));
     return { key: kind, title: HEADINGS[kind], count: hits.length, items, Item, more };
   });
   const empty = (
@@ -61,7 +63,7 @@ function ResultsView({ searcher, query }) {
 
 export const Results = memo(ResultsView);
 
-/** @param {{ pieces: Piece[] }} props */
+/** @param {{ pieces: import('../../domain/passages').Piece[] }} props */
 function Marked({ pieces }) {
   const { match } = useStyles();
   return pieces.map(({ text, isMatch }, at) =>
@@ -76,48 +78,70 @@ function Marked({ pieces }) {
 }
 
 /**
- * Where a record belongs and how it stands, less whatever is only a default.
- * @param {Result['kind']} kind
- * @param {Candidate['record']} record
+ * A record's goals, and how it stands, less whatever is only a default.
+ * @param {{ kind: Result['kind'], record: Candidate['record'] }} props
  */
-function useSummary(kind, { goalId, status, completedAt, mood, energy, value, opened }) {
+function Summary({ kind, record: { goalId, goalIds = [goalId], status, mood, energy, value, opened } }) {
+  const goals = useAppSelector(
+    (state) => /** @type {string[]} */ (goalIds).flatMap((id) => selectGoal(state, id) ?? []),
+    shallowEqual,
+  );
+  const standing = dotted(
+    kind === 'entry' && describeAmount(value, goals[0]?.measure),
+    kind === 'checkIn' && `Mood ${mood} · Energy ${energy}`,
+    kind === 'goal' && status !== 'active' && capitalised(status),
+    opened && 'Draft on this device',
+  );
+  const names = goals.map((goal) => (
+    <Text key={goal.id} type="detail" color={colorOf(goal)}>
+      {goal.title}
+    </Text>
+  ));
+  const parts = [...names, standing].filter(Boolean);
+  return parts.length > 0 && <Text type="detail">{parts.flatMap((part) => [' · ', part]).slice(1)}</Text>;
+}
+
+/** @param {{ kind: Result['kind'], record: Candidate['record'] }} props */
+function Day({ kind, record: { status, date, dueDate, targetDate, completedAt, updatedAt } }) {
   const today = useToday();
-  const { title: goal, measure } = useAppSelector((state) => selectGoal(state, goalId)) ?? {};
-  if (kind === 'entry') return dotted(describeAmount(value, measure), goal);
-  if (kind === 'checkIn') return dotted(`Mood ${mood}`, `Energy ${energy}`);
-  if (opened) return dotted(goal, 'Draft on this device');
-  if (!status || status === 'open' || status === 'active') return goal;
-  const when = completedAt && status !== 'archived' ? ` ${dayInSentence(localDay(completedAt), today)}` : '';
-  return dotted(goal, capitalised(status) + when);
+  if (status === 'open' || status === 'active') {
+    const due = dueDate ?? targetDate;
+    return !!due && <DueDay day={due} />;
+  }
+  const day = kind === 'note' ? localDay(updatedAt) : date;
+  const text = day
+    ? relativeDay(day, today)
+    : completedAt && `Done ${dayInSentence(localDay(completedAt), today)}`;
+  return !!text && <Text type="detail">{text}</Text>;
 }
 
 /** @param {Result} props */
-function ResultRowView({ id, kind, hit, words }) {
-  const today = useToday();
+function ResultRowView({ id, kind, hit, query }) {
   const { record } = hit;
-  const summary = useSummary(kind, record);
-  const pieces = snippetOf(kind, hit, words);
-  const snippet = pieces && <Marked pieces={pieces} />;
+  const passage = passageOf(kind, hit, query);
+  const snippet = passage && <Marked pieces={passage.snippet} />;
   const hasTitle = /\S/.test(hit.title);
-  const title = hasTitle ? <Marked pieces={marked(record.title, words)} /> : snippet;
-  const detail = (hasTitle && snippet) || summary;
-  if (kind === 'task') return <TaskRow task={/** @type {any} */ (record)} title={title} detail={detail} />;
+  const title = hasTitle ? <Marked pieces={marked(record.title, query.terms)} /> : snippet;
+  const below = hasTitle && snippet && <Text type="detail">{snippet}</Text>;
+  if (kind === 'task') return <TaskRow task={/** @type {any} */ (record)} title={title} below={below} />;
 
   return (
     <RecordRow
       entity={kind}
       id={id}
+      params={kind === 'note' && passage ? { passage: passage.place } : undefined}
       title={title}
       isDone={record.status === 'done'}
       leading={
         kind === 'checkIn' ? <Face rating={record.mood} /> : <Icon name={kind === 'entry' ? 'chart' : kind} />
       }
-      detail={detail && <Detail text={detail} />}
-      aside={
-        (kind === 'checkIn' || kind === 'entry') && (
-          <Text type="detail">{relativeDay(record.date, today)}</Text>
-        )
+      detail={
+        <>
+          <Summary kind={kind} record={record} />
+          {below}
+        </>
       }
+      aside={<Day kind={kind} record={record} />}
     />
   );
 }

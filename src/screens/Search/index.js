@@ -13,6 +13,19 @@ import { Results } from './Results';
 /** Short enough that a key never waits for it. */
 const SLICE_MS = 8;
 
+/** Like `afterPaint`, it returns the function that cancels it. @param {() => void} work */
+function soon(work) {
+  const timer = setTimeout(work);
+  return () => clearTimeout(timer);
+}
+
+/** @param {() => void} work */
+function afterPaint(work) {
+  const frame = requestAnimationFrame(() => (cancel = soon(work)));
+  let cancel = () => cancelAnimationFrame(frame);
+  return () => cancel();
+}
+
 /** Folds the workspace's text a slice at a time, and returns the searcher once that is done. */
 function useSearcher() {
   const store = useAppStore();
@@ -21,44 +34,26 @@ function useSearcher() {
   useEffect(() => {
     // One state throughout, or a sync could keep it from ever finishing.
     const state = store.getState();
-    let timer = setTimeout(function work() {
+    let cancel = afterPaint(function work() {
       if (searcher.prepare(state, Date.now() + SLICE_MS)) setReady(true);
-      else timer = setTimeout(work);
+      else cancel = soon(work);
     });
-    return () => clearTimeout(timer);
+    return () => cancel();
   }, [searcher, store]);
   return isReady ? searcher : null;
-}
-
-/**
- * Follows the text once that has been painted. A deferred value would start on the results before then.
- * @param {string} text
- */
-function useOncePainted(text) {
-  const [painted, setPainted] = useState(text);
-  useEffect(() => {
-    /** @type {ReturnType<typeof setTimeout> | undefined} */
-    let timer;
-    const frame = requestAnimationFrame(() => {
-      timer = setTimeout(() => startTransition(() => setPainted(text)));
-    });
-    return () => {
-      cancelAnimationFrame(frame);
-      clearTimeout(timer);
-    };
-  }, [text]);
-  return painted;
 }
 
 export function Search() {
   const searcher = useSearcher();
   const [typed, setTyped] = useState('');
-  const query = useOncePainted(searcher ? typed.trim() : '');
+  const [query, setQuery] = useState('');
+  // A deferred value would start on the results before the key has been painted.
+  useEffect(() => afterPaint(() => startTransition(() => setQuery(typed.trim()))), [typed]);
   return (
     <Screen field={<SearchField value={typed} onChange={setTyped} />}>
       {searcher && query ? (
         // A new query starts at the top, with every group short again.
-        <Results key={query} searcher={searcher} query={query} />
+        <Results key={query} searcher={searcher} text={query} />
       ) : (
         <Message
           icon="search"
