@@ -65,7 +65,11 @@ export const holds = (text, term) => text.search(term) >= 0;
 /** @type {(text: string, terms: RegExp[]) => RegExp[]} */
 export const lackedBy = (text, terms) => terms.filter((term) => !holds(text, term));
 
-/** A record must hold each of the `terms`, which are words or phrases. `whole` is all of them in a row. @param {string} typed */
+/**
+ * A record must hold each of the `terms`, which are words or phrases. `whole` finds all of them in a row, and `asTyped`
+ * is a quicker way to ask that of every hit.
+ * @param {string} typed
+ */
 export function readQuery(typed) {
   const folded = fold(typed);
   const read = (folded.match(TERM) ?? [])
@@ -78,6 +82,7 @@ export function readQuery(typed) {
     phrases: terms.filter((words) => words.length > 1).map(inSequence),
     terms: terms.map(inSequence),
     whole: read.length > 1 ? inSequence(read.flat()) : null,
+    asTyped: terms.length > 1 ? trim(folded, PUNCTUATION) : '',
   };
 }
 
@@ -146,7 +151,7 @@ export function batchOf(entity, records) {
  * @param {Batch[]} batches of one entity
  * @param {Query} query
  */
-export function find(batches, { words, phrases, whole }) {
+export function find(batches, { words, phrases, asTyped }) {
   if (words.length === 0) return [];
   /** @type {Candidate[]} */
   const hits = [];
@@ -177,19 +182,22 @@ export function find(batches, { words, phrases, whole }) {
       hits[place] = candidate;
       ranks[place] = isInTitle
         ? candidate.rank
-        : candidate.rank + NOT_IN_TITLE + (whole && !holds(candidate.body, whole) ? WORDS_APART : 0);
+        : candidate.rank + NOT_IN_TITLE + (asTyped && !candidate.body.includes(asTyped) ? WORDS_APART : 0);
     }
   }
   // A typed array sorts with no callback. Each key carries its hit's place as a remainder.
-  const keys = new Float64Array(ranks.map((rank, place) => rank * hits.length + place)).sort();
-  const placeAt = (/** @type {number} */ at) => keys[at] % hits.length;
+  const count = hits.length;
+  const keys = new Float64Array(count);
+  for (let place = 0; place < count; place++) keys[place] = ranks[place] * count + place;
+  keys.sort();
+  const placeAt = (/** @type {number} */ at) => keys[at] % count;
   let end = ORDERED_IN_FULL;
-  while (end < hits.length && ranks[placeAt(end)] === ranks[placeAt(end - 1)]) end++;
+  while (end < count && ranks[placeAt(end)] === ranks[placeAt(end - 1)]) end++;
   keys.subarray(0, end).sort((a, b) => {
-    const [first, second] = [a % hits.length, b % hits.length];
+    const [first, second] = [a % count, b % count];
     return (
       ranks[first] - ranks[second] || compareTied(batches[0].entity, hits[first].record, hits[second].record)
     );
   });
-  return hits.map((_, at) => hits[keys[at] % hits.length]);
+  return hits.map((_, at) => hits[keys[at] % count]);
 }

@@ -1,8 +1,15 @@
+import { createElement, Fragment } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { Icon } from './Icon';
 import { SHRINK } from './layout';
 import { Text, TYPE } from './Text';
 import { RADIUS, themed } from './theme';
+
+/** `dotted`, for parts that have a look of their own. Null if there is none. @param {...import('react').ReactNode} parts */
+export function dottedParts(...parts) {
+  const shown = parts.filter(Boolean).flatMap((part) => [' · ', part]);
+  return shown.length > 2 ? createElement(Fragment, null, ...shown.slice(1)) : (shown[1] ?? null);
+}
 
 /**
  * The small line under a title. The priority dot differs in shape as well as in colour.

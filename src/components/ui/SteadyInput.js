@@ -9,8 +9,20 @@ const select = (input, { start, end }) =>
   Platform.OS === 'web' ? input.setSelectionRange(start, end) : input.setSelection(start, end);
 
 /**
+ * A phone scrolls to a new selection. A browser does not, so the text up to there is measured.
+ * @type {(input: any, selection: Selection) => void}
+ */
+function scrollTo(input, { end }) {
+  const { value, clientHeight } = input;
+  input.value = value.slice(0, end);
+  const { scrollHeight } = input;
+  input.value = value;
+  input.scrollTop = scrollHeight > clientHeight ? scrollHeight - clientHeight / 2 : 0;
+}
+
+/**
  * A text input whose caret stays on its word when the text changes under it, as it does when an edit arrives.
- * Given `opensAt`, it starts with the focus and with that selection, which scrolls it into view.
+ * Given `opensAt`, it starts with the focus and with that selection in view.
  * @param {import('react-native').TextInputProps & { value: string, opensAt?: Selection, ref?: import('react').Ref<TextInput> }} props
  */
 export function SteadyInput({ ref, value, opensAt, onChangeText, ...props }) {
@@ -22,8 +34,9 @@ export function SteadyInput({ ref, value, opensAt, onChangeText, ...props }) {
 
   useEffect(() => {
     if (!opensAt) return;
-    select(input.current, (selection.current = opensAt));
     input.current?.focus();
+    if (Platform.OS === 'web') scrollTo(input.current, opensAt);
+    select(input.current, (selection.current = opensAt));
   }, [opensAt]);
 
   useLayoutEffect(() => {

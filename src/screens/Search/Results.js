@@ -7,8 +7,9 @@ import { capitalised, dayInSentence, describeAmount } from '../../components/rec
 import { RecordRow } from '../../components/records/RecordRow';
 import { TaskRow } from '../../components/records/TaskRow';
 import { CardList } from '../../components/ui/CardList';
+import { dottedParts } from '../../components/ui/Detail';
 import { Face } from '../../components/ui/Face';
-import { counted, dotted, relativeDay } from '../../components/ui/format';
+import { counted, relativeDay } from '../../components/ui/format';
 import { Icon } from '../../components/ui/Icon';
 import { Text } from '../../components/ui/Text';
 import { themed } from '../../components/ui/theme';
@@ -77,42 +78,35 @@ function Marked({ pieces }) {
   );
 }
 
-/**
- * A record's goals, and how it stands, less whatever is only a default.
- * @param {{ kind: Result['kind'], record: Candidate['record'] }} props
- */
-function Summary({ kind, record: { goalId, goalIds = [goalId], status, mood, energy, value, opened } }) {
-  const goals = useAppSelector(
-    (state) => /** @type {string[]} */ (goalIds).flatMap((id) => selectGoal(state, id) ?? []),
-    shallowEqual,
-  );
-  const standing = dotted(
-    kind === 'entry' && describeAmount(value, goals[0]?.measure),
-    kind === 'checkIn' && `Mood ${mood} · Energy ${energy}`,
-    kind === 'goal' && status !== 'active' && capitalised(status),
-    opened && 'Draft on this device',
-  );
-  const names = goals.map((goal) => (
-    <Text key={goal.id} type="detail" color={colorOf(goal)}>
-      {goal.title}
-    </Text>
-  ));
-  const parts = [...names, standing].filter(Boolean);
-  return parts.length > 0 && <Text type="detail">{parts.flatMap((part) => [' · ', part]).slice(1)}</Text>;
+/** When a record is due, was finished or was written. @type {(record: Candidate['record'], today: string) => import('react').ReactNode} */
+function dayOf({ status, date, dueDate, targetDate, completedAt, updatedAt }, today) {
+  if (!status) return relativeDay(date ?? localDay(updatedAt), today);
+  const due = dueDate ?? targetDate;
+  if (status === 'open' || status === 'active') return due && <DueDay day={due} isInline />;
+  const when = completedAt && status !== 'archived' ? ` ${dayInSentence(localDay(completedAt), today)}` : '';
+  return capitalised(status) + when;
 }
 
-/** @param {{ kind: Result['kind'], record: Candidate['record'] }} props */
-function Day({ kind, record: { status, date, dueDate, targetDate, completedAt, updatedAt } }) {
+/**
+ * Where a record belongs and how it stands.
+ * @param {{ kind: Result['kind'], record: Candidate['record'] }} props
+ */
+function Summary({ kind, record }) {
   const today = useToday();
-  if (status === 'open' || status === 'active') {
-    const due = dueDate ?? targetDate;
-    return !!due && <DueDay day={due} />;
-  }
-  const day = kind === 'note' ? localDay(updatedAt) : date;
-  const text = day
-    ? relativeDay(day, today)
-    : completedAt && `Done ${dayInSentence(localDay(completedAt), today)}`;
-  return !!text && <Text type="detail">{text}</Text>;
+  /** @type {string[]} */
+  const goalIds = record.goalIds ?? [record.goalId];
+  const goals = useAppSelector((state) => goalIds.flatMap((id) => selectGoal(state, id) ?? []), shallowEqual);
+  const text = dottedParts(
+    kind === 'entry' && describeAmount(record.value, goals[0]?.measure),
+    ...goals.map((goal) => (
+      <Text type="detail" color={colorOf(goal)}>
+        {goal.title}
+      </Text>
+    )),
+    record.opened ? 'Draft on this device' : dayOf(record, today),
+    kind === 'checkIn' && `Mood ${record.mood} · Energy ${record.energy}`,
+  );
+  return text && <Text type="detail">{text}</Text>;
 }
 
 /** @param {Result} props */
@@ -141,7 +135,6 @@ function ResultRowView({ id, kind, hit, query }) {
           {below}
         </>
       }
-      aside={<Day kind={kind} record={record} />}
     />
   );
 }
