@@ -64,6 +64,20 @@ test('headings, actions and dates make room for each other at double text size',
   expect((await inkOf(text(milestone.title))).width).toBeGreaterThan(100);
 });
 
+test('a late milestone’s title keeps its width, and dark mode’s chosen tab is the brightest', async () => {
+  const goal = aGoal();
+  const milestone = aMilestone(goal, { title: 'Run ten kilometres without stopping', dueDate: dayIn(-20) });
+  const { role, text, tab } = await signedInWith([goal, milestone], { ...SMALL, colorScheme: 'dark' });
+  await tab('Goals');
+  await text(goal.title).click();
+  expect((await text(milestone.title).boundingBox()).width).toBeGreaterThan(170);
+  const greenOf = (locator) =>
+    locator.evaluate((box) => Number(getComputedStyle(box).backgroundColor.split(',')[1]));
+  expect(await greenOf(role('tab', 'Milestones'))).toBeGreaterThan(
+    (await greenOf(role('tablist', 'Goal sections'))) + 24,
+  );
+});
+
 test('the Undo bar covers no button for good', async () => {
   const { page, role, press } = await signedInWith(chores(), SMALL);
   await press('Chore 0', 'checkbox');

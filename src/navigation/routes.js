@@ -13,7 +13,7 @@ import { useNavigation } from '@react-navigation/native';
  * @property {import('@react-navigation/native').NavigatorScreenParams<TabRoutes> | undefined} Tabs
  * @property {{ id: string, isNew?: boolean }} GoalDetail
  * @property {{ id: string }} Entries
- * @property {EditorParams | undefined} GoalEditor
+ * @property {EditorParams & { filter?: import('../domain/types').Goal['status'] } | undefined} GoalEditor
  * @property {EditorParams | undefined} MilestoneEditor
  * @property {EditorParams & { typed?: Partial<import('../domain/types').Task> } | undefined} TaskEditor
  * @property {EditorParams & { mood?: number, isAddingWords?: boolean } | undefined} CheckInEditor

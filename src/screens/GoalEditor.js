@@ -4,7 +4,7 @@ import { EditorScreen } from '../components/forms/EditorScreen';
 import { measureErrors, MeasureField } from '../components/forms/MeasureField';
 import { MoreFields } from '../components/forms/MoreFields';
 import { useEditor } from '../components/forms/useEditor';
-import { GOAL_STATUS_OPTIONS, PRIORITY_OPTIONS } from '../components/records/labels';
+import { capitalised, GOAL_STATUS_OPTIONS, PRIORITY_OPTIONS } from '../components/records/labels';
 import { AFTER_A_GOAL } from '../components/records/questions';
 import { Chip, ChipGroup } from '../components/ui/Chip';
 import { Field, TextField, TitleField } from '../components/ui/Field';
@@ -12,8 +12,9 @@ import { withUnit } from '../components/ui/format';
 import { SegmentedField } from '../components/ui/Segmented';
 import { leastUsedColor } from '../domain/goalColors';
 import { measureInTitle } from '../domain/measureInTitle';
-import { useAppSelector } from '../redux/hooks';
+import { useAppDispatch, useAppSelector } from '../redux/hooks';
 import { selectAllGoals } from '../redux/selectors/goals';
+import { toastChanged } from '../redux/statusSlice';
 
 const NEW_STATUS_OPTIONS = GOAL_STATUS_OPTIONS.filter(
   ({ value }) => value === 'active' || value === 'paused',
@@ -22,20 +23,27 @@ const EXAMPLES = ['Run a 10K', 'Read 24 books', 'Learn Spanish', 'Save for a tri
 
 /** @param {import('../navigation/routes').ScreenProps<'GoalEditor'>} props */
 export function GoalEditor({ navigation, route }) {
+  const dispatch = useAppDispatch();
   const color = leastUsedColor(useAppSelector(selectAllGoals));
   const editor = useEditor('goal', route.params?.id, { color });
   const { bind, values, isNew } = editor;
   const { id, focused } = values;
   const titleInput = useRef(/** @type {import('react-native').TextInput | null} */ (null));
 
-  const params = isNew ? { id, isNew } : { id };
   const offer = !values.measure && measureInTitle(values.title);
 
   function save() {
     const { opened, values: typed } = editor.snapshot();
     const errors = typed.measure && typed.measure !== opened.measure && measureErrors(typed.measure);
     if (errors) editor.afterSave({ measure: Object.values(errors)[0] });
-    else editor.save({ navigate: () => navigation.popTo('GoalDetail', params) });
+    else editor.save({ navigate: showGoal });
+  }
+
+  function showGoal() {
+    // The list that Back leads to will not have it.
+    if (values.status !== (editor.stored?.status ?? route.params?.filter ?? 'active'))
+      dispatch(toastChanged({ text: `Saved in Goals, under ${capitalised(values.status)}` }));
+    navigation.popTo('GoalDetail', isNew ? { id, isNew } : { id });
   }
 
   /** @param {string} title */

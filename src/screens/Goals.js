@@ -40,7 +40,10 @@ export function Goals() {
   const goals = useAppSelector((state) => selectGoals(state, status));
   const { firstMoved } = useSettling(goals.map(({ id }) => id));
   return (
-    <TabScreen title="Goals" add={{ label: 'New goal', onPress: () => navigation.navigate('GoalEditor') }}>
+    <TabScreen
+      title="Goals"
+      add={{ label: 'New goal', onPress: () => navigation.navigate('GoalEditor', { filter: status }) }}
+    >
       <ChipBar>
         <RadioChips options={GOAL_STATUS_OPTIONS} value={status} onChange={setStatus} />
       </ChipBar>

@@ -4,14 +4,17 @@ import { DoneOnField } from '../components/forms/DoneOnField';
 import { EditorScreen } from '../components/forms/EditorScreen';
 import { GoalSelect } from '../components/forms/GoalSelect';
 import { useEditor } from '../components/forms/useEditor';
+import { GoalTitle } from '../components/records/goalStanding';
 import { STEP_STATUS_OPTIONS } from '../components/records/labels';
 import { useAskAboutTasks } from '../components/records/questions';
-import { TextField, TitleField } from '../components/ui/Field';
+import { Field, TextField, TitleField } from '../components/ui/Field';
 import { SegmentedField } from '../components/ui/Segmented';
 import { Select } from '../components/ui/Select';
+import { colorOf } from '../domain/goalColors';
 import { completingTasks, placing } from '../redux/edits/milestones';
 import { useAppSelector } from '../redux/hooks';
 import { selectMilestones } from '../redux/selectors/goals';
+import { selectGoal } from '../redux/selectors/records';
 
 /** @param {import('../navigation/routes').ScreenProps<'MilestoneEditor'>} props */
 export function MilestoneEditor({ route }) {
@@ -21,6 +24,7 @@ export function MilestoneEditor({ route }) {
   const editor = useEditor('milestone', id, { goalId }, chosenPlace !== null);
   const { bind, stored, values } = editor;
   const milestones = useAppSelector((state) => selectMilestones(state, values.goalId));
+  const goal = useAppSelector((state) => selectGoal(state, values.goalId));
   const [hasMoved, setMoved] = useState(false);
   /** @param {string | null} chosen */
   function moveTo(chosen) {
@@ -56,7 +60,13 @@ export function MilestoneEditor({ route }) {
       deleteWarning="Its tasks stay with the goal, under Unassigned."
     >
       <TitleField autoFocus={editor.isNew} onSubmitEditing={save} {...bind('title')} />
-      {(editor.goalProblem || hasMoved) && <GoalSelect {...bind('goalId')} onChange={moveTo} />}
+      {goal && !hasMoved ? (
+        <Field label="Goal">
+          <GoalTitle title={goal.title} color={colorOf(goal)} />
+        </Field>
+      ) : (
+        <GoalSelect {...bind('goalId')} onChange={moveTo} />
+      )}
       <DateField label="Due date" shortcuts={['No date']} {...bind('dueDate')} />
       <Select label="Order" options={places} value={chosenPlace ?? place} onChange={setChosenPlace} />
       <SegmentedField label="Status" options={STEP_STATUS_OPTIONS} {...bind('status')} />

@@ -13,6 +13,7 @@ import {
 } from '../../redux/selectors/goals';
 import { selectGoalWeek } from '../../redux/selectors/habits';
 import { selectArrival, selectStanding } from '../../redux/selectors/measure';
+import { dottedParts } from '../ui/Detail';
 import { counted, dotted, formatAmount, partOfMonth, shortDay, withUnit } from '../ui/format';
 import { Inline, SHRINK } from '../ui/layout';
 import { ProgressBar } from '../ui/ProgressBar';
@@ -65,14 +66,13 @@ export function useGoalFacts(goal, { isInFull } = {}) {
       daysLeft !== null && daysLeft < 0 && `${counted(-daysLeft, 'day')} late`,
       lateMilestones > 0 && `${counted(lateMilestones, 'milestone')} late`,
     );
-  if (!late) return facts || null;
-  return (
-    <>
-      {!!facts && `${facts} · `}
+  return dottedParts(
+    facts,
+    late && (
       <Text type="detail" color="danger">
         {late}
       </Text>
-    </>
+    ),
   );
 }
 
@@ -86,7 +86,7 @@ function selectFigure(state, { id, measure, status }) {
     const { kind, start, target, unit } = measure;
     const caption =
       kind === 'total' && start < target && target > 0
-        ? `of ${withUnit(target, measure.unit)}`
+        ? `of ${withUnit(target, unit)}`
         : `${unit && `${unit}, `}${start === target ? 'to stay at' : `from ${formatAmount(start)} to`} ${formatAmount(target)}`;
     return { percent: number.percent, figure: formatAmount(number.value), caption };
   }

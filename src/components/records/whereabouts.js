@@ -4,15 +4,12 @@ import { selectMilestones } from '../../redux/selectors/goals';
 import { selectGoal, selectRecord } from '../../redux/selectors/records';
 import { toastChanged } from '../../redux/statusSlice';
 import { dotted, relativeDay } from '../ui/format';
-import { capitalised } from './labels';
 
 /** @import { Entity, Values } from '../../domain/types' */
 /** @import { State, Thunk } from '../../redux/store' */
 
-/** @type {Partial<Record<Entity, (record: Values, context: { state: State, goal?: string, today: string }) => string | false>>} */
+/** @type {Partial<Record<Entity, (record: Values, context: { state: State, goal?: string, today: string }) => string>>} */
 const PLACES = {
-  // Its own screen opens, and Goals lists the active ones unless told otherwise.
-  goal: ({ status }) => status !== 'active' && `Saved in Goals, under ${capitalised(status)}`,
   milestone({ id, goalId }, { state, goal }) {
     const place = selectMilestones(state, goalId).findIndex((milestone) => milestone.id === id) + 1;
     return `Saved as milestone ${place} of ${goal}`;

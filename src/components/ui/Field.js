@@ -65,17 +65,22 @@ export function TextField({ label, labelType, error, value, onChange, multiline,
   );
 }
 
+/** The props of an input for one line of text, which wraps when it is long. */
+export const WRAPPING_LINE = { multiline: true, blurOnSubmit: true };
+
+/** @param {string} text */
+export const asOneLine = (text) => text.replace(/[\r\n]+/g, ' ');
+
 /**
- * One line of text that wraps when it is long. Enter saves.
+ * Enter saves.
  * @param {Omit<Parameters<typeof TextField>[0], 'label'> & { onSubmitEditing: () => void }} props
  */
 export const TitleField = ({ onChange, ...props }) => (
   <TextField
     label="Title"
-    multiline
-    blurOnSubmit
+    {...WRAPPING_LINE}
     enterKeyHint="done"
-    onChange={(text) => onChange(text.replace(/[\r\n]+/g, ' '))}
+    onChange={(text) => onChange(asOneLine(text))}
     {...props}
   />
 );

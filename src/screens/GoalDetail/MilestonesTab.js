@@ -9,6 +9,7 @@ import { describeProgress } from '../../components/records/labels';
 import { useAskAboutTasks } from '../../components/records/questions';
 import { LIST_PROPS, ListRefContext } from '../../components/ui/CardList';
 import { Checkbox } from '../../components/ui/Checkbox';
+import { Detail, dottedParts } from '../../components/ui/Detail';
 import { shortDay } from '../../components/ui/format';
 import { Icon } from '../../components/ui/Icon';
 import { CENTRED, FILL } from '../../components/ui/layout';
@@ -89,6 +90,7 @@ function MilestoneRow({ milestone, firstMoved, isOpen, onToggle, onDrag }) {
   }
   const move = (/** @type {number} */ by) => () => dispatch(moveMilestone(id, index + by));
   const tasks = progress?.total ? describeProgress(progress) : 'No tasks yet';
+  const standing = dottedParts(dueDate && <DueDay day={dueDate} isInline />, tasks);
 
   return (
     <CardSlice isFirst={index === 0} isLast={!groups[index + 1]?.milestone} isInert={index >= firstMoved}>
@@ -96,8 +98,9 @@ function MilestoneRow({ milestone, firstMoved, isOpen, onToggle, onDrag }) {
         title={title}
         isDone={isDone}
         leading={<Checkbox label={title} isChecked={isDone} color={color} onChange={toggle} />}
-        detail={isDone ? `Done ${shortDay(localDay(completionTime(milestone)), today)}` : tasks}
-        aside={!isDone && !!dueDate && <DueDay day={dueDate} />}
+        detail={
+          isDone ? `Done ${shortDay(localDay(completionTime(milestone)), today)}` : <Detail text={standing} />
+        }
         trailing={
           // Screen readers get the row's actions, and keyboards the editor's Order field.
           <Pressable

@@ -1,4 +1,4 @@
-import { useEffect } from 'react';
+import { useEffect, useRef } from 'react';
 import { View } from 'react-native';
 import { GoalSelect } from '../../components/forms/GoalSelect';
 import { Absent } from '../../components/records/EmptyState';
@@ -6,6 +6,7 @@ import { STAYS_A_WHILE } from '../../components/records/labels';
 import { Screen } from '../../components/shell/Screen';
 import { IconButton } from '../../components/ui/Button';
 import { useConfirm } from '../../components/ui/Dialog';
+import { asOneLine, WRAPPING_LINE } from '../../components/ui/Field';
 import { Inline } from '../../components/ui/layout';
 import { SteadyInput } from '../../components/ui/SteadyInput';
 import { SETTLE_MS } from '../../components/ui/TapGuard';
@@ -21,6 +22,7 @@ export function NoteEditor({ navigation, route: { params = {} } }) {
   const { muted } = useColors();
   const confirm = useConfirm();
   const note = useAutosave(params);
+  const bodyInput = useRef(/** @type {import('react-native').TextInput | null} */ (null));
   const { values, errors, problem, change } = note;
   const isWriteFailing = useAppSelector((state) => state.status.isWriteFailing);
   // A reload or a second Enter must not type over the passage that Search has selected.
@@ -58,13 +60,17 @@ export function NoteEditor({ navigation, route: { params = {} } }) {
           placeholder="Title"
           placeholderTextColor={muted}
           value={values.title}
-          onChangeText={(title) => change({ title })}
+          {...WRAPPING_LINE}
+          enterKeyHint="next"
+          onSubmitEditing={() => bodyInput.current?.focus()}
+          onChangeText={(title) => change({ title: asOneLine(title) })}
           style={styles.title}
         />
         <ErrorText>{errors.title}</ErrorText>
         <ErrorText>{errors.body}</ErrorText>
       </View>
       <SteadyInput
+        ref={bodyInput}
         aria-label="Body"
         placeholder="Write here. It saves as you go."
         placeholderTextColor={muted}
@@ -79,14 +85,18 @@ export function NoteEditor({ navigation, route: { params = {} } }) {
   );
 }
 
-// The caret shows the focus, as on a page.
-const BORDERLESS = /** @type {const} */ ({ outlineStyle: 'solid', outlineWidth: 0 });
-
 const useStyles = themed((colors) => ({
   heading: { gap: SPACE.xs, paddingHorizontal: SPACE.lg, paddingBottom: SPACE.xs },
-  title: { ...BORDERLESS, minHeight: 48, padding: 0, fontSize: 22, fontWeight: '700', color: colors.text },
+  title: {
+    maxHeight: 140,
+    marginHorizontal: -SPACE.sm,
+    paddingHorizontal: SPACE.sm,
+    paddingVertical: 10,
+    fontSize: 22,
+    fontWeight: '700',
+    color: colors.text,
+  },
   body: {
-    ...BORDERLESS,
     flex: 1,
     padding: SPACE.lg,
     textAlignVertical: 'top',
