@@ -18,28 +18,22 @@ export function dottedParts(...parts) {
 export function Detail({ text, lines, priority, repeats, hasNotes }) {
   const styles = useStyles();
   const firstLine = [styles.mark, { height: TYPE.detail.lineHeight * useWindowDimensions().fontScale }];
+  /** @type {(name: string, sign: import('react').ReactNode) => import('react').ReactNode} */
+  const mark = (name, sign) => (
+    <View role="img" aria-label={name} style={firstLine}>
+      {sign}
+    </View>
+  );
   return (
     <View style={styles.line}>
-      {priority && (
-        <View role="img" aria-label={`${priority} priority`} style={firstLine}>
-          <View style={[styles.dot, styles[priority]]} />
-        </View>
-      )}
+      {priority && mark(`${priority} priority`, <View style={[styles.dot, styles[priority]]} />)}
       {!!text && (
         <Text type="detail" numberOfLines={lines} style={SHRINK}>
           {text}
         </Text>
       )}
-      {repeats && (
-        <View role="img" aria-label="repeats" style={firstLine}>
-          <Icon name="repeat" size={13} />
-        </View>
-      )}
-      {hasNotes && (
-        <View role="img" aria-label="has notes" style={firstLine}>
-          <Icon name="lines" size={13} />
-        </View>
-      )}
+      {repeats && mark('repeats', <Icon name="repeat" size={13} />)}
+      {hasNotes && mark('has notes', <Icon name="lines" size={13} />)}
     </View>
   );
 }

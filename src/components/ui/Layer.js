@@ -1,5 +1,6 @@
 // Draws above the app, in its own window. iOS can freeze when one Modal, share sheet or browser comes as
 // another leaves, so the phone app uses no Modal.
+import omit from 'lodash/omit';
 import {
   createContext,
   useContext,
@@ -74,6 +75,3 @@ export function Layer({ title, onClose, children }) {
   }, []);
   return null;
 }
-
-/** @type {(layers: Layers, id: string) => Layers} */
-const omit = (layers, id) => Object.fromEntries(Object.entries(layers).filter(([other]) => other !== id));

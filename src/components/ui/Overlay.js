@@ -1,12 +1,12 @@
-import { useEffect, useState } from 'react';
 import { Animated, KeyboardAvoidingView, Platform, Pressable, StyleSheet, View } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Layer } from './Layer';
 import { useAcceptTap } from './TapGuard';
 import { Text } from './Text';
-import { COLUMN_WIDTH, MOTION_MS, RADIUS, SPACE, themed } from './theme';
+import { COLUMN_WIDTH, RADIUS, SPACE, themed } from './theme';
 import { useKeepUndoWaiting } from './undoWait';
+import { useEasingToZero } from './useEasingToZero';
 
 /** @import { LayerProps } from './Layer' */
 
@@ -70,17 +70,8 @@ export const Sheet = ({ children, ...props }) => (
 function Panel({ children }) {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
-  const isStill = useReducedMotion();
-  const [translateY] = useState(() => new Animated.Value(isStill ? 0 : SLIDE_DISTANCE));
-  useEffect(() => {
-    const slide = Animated.timing(translateY, {
-      toValue: 0,
-      duration: MOTION_MS,
-      useNativeDriver: Platform.OS !== 'web',
-    });
-    slide.start();
-    return slide.stop;
-  }, [translateY]);
+  const distance = useReducedMotion() ? 0 : SLIDE_DISTANCE;
+  const translateY = useEasingToZero(distance, { useNativeDriver: Platform.OS !== 'web' });
   return (
     <Animated.View
       style={[styles.surface, styles.panel, { paddingBottom: bottom, transform: [{ translateY }] }]}

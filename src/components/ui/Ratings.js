@@ -10,11 +10,7 @@ export const RATINGS = [1, 2, 3, 4, 5];
 
 /** @typedef {{ role: 'radio' | 'button', value?: number, onChange: (rating: number) => void }} Props */
 
-/** @type {(measure: string, props: Props) => { role: 'radiogroup' | 'group', 'aria-label': string }} */
-const group = (measure, { role }) => ({
-  role: role === 'radio' ? 'radiogroup' : 'group',
-  'aria-label': measure,
-});
+const GROUP_ROLES = /** @type {const} */ ({ radio: 'radiogroup', button: 'group' });
 
 /** @type {(measure: string, props: Props, rating: number) => import('./Touchable').Props} */
 const option = (measure, { role, value, onChange }, rating) => ({
@@ -28,7 +24,7 @@ const option = (measure, { role, value, onChange }, rating) => ({
 export function MoodFaces({ size, ...props }) {
   const styles = useStyles();
   return (
-    <Inline spreads {...group('Mood', props)}>
+    <Inline spreads role={GROUP_ROLES[props.role]} aria-label="Mood">
       {RATINGS.map((rating) => (
         <Touchable
           key={rating}
@@ -46,7 +42,7 @@ export function MoodFaces({ size, ...props }) {
 export function EnergyBars(props) {
   const styles = useStyles();
   return (
-    <Inline gap="sm" {...group('Energy', props)}>
+    <Inline gap="sm" role={GROUP_ROLES[props.role]} aria-label="Energy">
       {RATINGS.map((rating) => (
         <Touchable
           key={rating}

@@ -1,12 +1,14 @@
 // A ticked row shows its check, stays while the next ones are ticked, and then folds away.
 import { createContext, useCallback, useEffect, useLayoutEffect, useRef, useState } from 'react';
-import { Animated, StyleSheet } from 'react-native';
+import { Animated } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 import { MOTION_MS } from './theme';
+import { useEasingToZero } from './useEasingToZero';
 
 const HOLD_MS = 600;
 /** A taller row loses the rest at once. */
 const FOLDS_FROM_HEIGHT = 84;
+const CLIPPED = /** @type {const} */ ({ overflow: 'hidden' });
 
 /** A function that keeps the surrounding list as it is for a moment. */
 export const HoldContext = createContext(() => {});
@@ -34,13 +36,6 @@ export function useHeld(rows) {
 
 /** @param {import('react').PropsWithChildren} props */
 export function Folding({ children }) {
-  const [maxHeight] = useState(() => new Animated.Value(FOLDS_FROM_HEIGHT));
-  useEffect(() => {
-    const fold = Animated.timing(maxHeight, { toValue: 0, duration: MOTION_MS, useNativeDriver: false });
-    fold.start();
-    return fold.stop;
-  }, [maxHeight]);
-  return <Animated.View style={[styles.clipped, { maxHeight }]}>{children}</Animated.View>;
+  const maxHeight = useEasingToZero(FOLDS_FROM_HEIGHT, { useNativeDriver: false });
+  return <Animated.View style={[CLIPPED, { maxHeight }]}>{children}</Animated.View>;
 }
-
-const styles = StyleSheet.create({ clipped: { overflow: 'hidden' } });
