@@ -1,11 +1,11 @@
-import { useRef } from 'react';
+import { useRef, useState } from 'react';
 import { DateField } from '../components/forms/DateField';
 import { EditorScreen } from '../components/forms/EditorScreen';
 import { measureErrors, MeasureField } from '../components/forms/MeasureField';
-import { MoreFields } from '../components/forms/MoreFields';
 import { useEditor } from '../components/forms/useEditor';
 import { capitalised, GOAL_STATUS_OPTIONS, PRIORITY_OPTIONS } from '../components/records/labels';
 import { AFTER_A_GOAL } from '../components/records/questions';
+import { TextLink } from '../components/ui/Button';
 import { Chip, ChipGroup } from '../components/ui/Chip';
 import { Field, TextField, TitleField } from '../components/ui/Field';
 import { withUnit } from '../components/ui/format';
@@ -30,6 +30,9 @@ export function GoalEditor({ navigation, route }) {
   const { id, focused } = values;
   const titleInput = useRef(/** @type {import('react-native').TextInput | null} */ (null));
 
+  const [isWhole, setWhole] = useState(!isNew);
+  // Nothing that is set or wrong stays folded away.
+  if (!isWhole && (values.measure || editor.errors.status)) setWhole(true);
   const offer = !values.measure && measureInTitle(values.title);
 
   function save() {
@@ -90,29 +93,33 @@ export function GoalEditor({ navigation, route }) {
           />
         </ChipGroup>
       )}
-      <MoreFields editor={editor} besides={['title']} startsOpen={!isNew}>
-        <MeasureField stored={editor.stored} onSubmit={save} {...bind('measure')} />
-        <TextField label="Why it matters" multiline {...bind('why')} />
-        <SegmentedField label="Priority" options={PRIORITY_OPTIONS} {...bind('priority')} />
-        <DateField label="Target date" shortcuts={['No date']} {...bind('targetDate')} />
-        <SegmentedField
-          label="Status"
-          options={isNew ? NEW_STATUS_OPTIONS : GOAL_STATUS_OPTIONS}
-          {...bind('status')}
-        />
-        <Field label="Focus">
-          <ChipGroup>
-            <Chip
-              role="switch"
-              label="Focused"
-              icon="star"
-              isOn={focused}
-              onPress={() => editor.change({ focused: !focused })}
-            />
-          </ChipGroup>
-        </Field>
-        <TextField label="Description" multiline {...bind('description')} />
-      </MoreFields>
+      {isWhole ? (
+        <>
+          <MeasureField stored={editor.stored} onSubmit={save} {...bind('measure')} />
+          <TextField label="Why it matters" multiline {...bind('why')} />
+          <SegmentedField label="Priority" options={PRIORITY_OPTIONS} {...bind('priority')} />
+          <DateField label="Target date" shortcuts={['No date']} {...bind('targetDate')} />
+          <SegmentedField
+            label="Status"
+            options={isNew ? NEW_STATUS_OPTIONS : GOAL_STATUS_OPTIONS}
+            {...bind('status')}
+          />
+          <Field label="Focus">
+            <ChipGroup>
+              <Chip
+                role="switch"
+                label="Focused"
+                icon="star"
+                isOn={focused}
+                onPress={() => editor.change({ focused: !focused })}
+              />
+            </ChipGroup>
+          </Field>
+          <TextField label="Description" multiline {...bind('description')} />
+        </>
+      ) : (
+        <TextLink label="More" icon="down" onPress={() => setWhole(true)} />
+      )}
     </EditorScreen>
   );
 }

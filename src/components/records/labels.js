@@ -3,7 +3,6 @@ import { nameOf } from '../../domain/content';
 import { daysBetween } from '../../domain/days';
 import { DESCRIPTORS, ENTITIES } from '../../domain/entities';
 import { GOAL_STATUSES, PRIORITIES, STEP_STATUSES } from '../../domain/entities/fields';
-import { LIMITS } from '../../domain/limits';
 import { localDay } from '../../domain/localTime';
 import { counted, formatAmount, listed, relativeDay, shortDay, weekdayName, withUnit } from '../ui/format';
 
@@ -20,8 +19,6 @@ export const optionsFor = (values) => values.map((value) => ({ value, label: cap
 export const PRIORITY_OPTIONS = optionsFor(PRIORITIES);
 export const GOAL_STATUS_OPTIONS = optionsFor(GOAL_STATUSES);
 export const STEP_STATUS_OPTIONS = optionsFor(STEP_STATUSES);
-
-export const STAYS_A_WHILE = `You can restore it from Recently deleted, in Settings, for ${LIMITS.daysDeletedIsKept} days.`;
 
 export const NOTICE_HEADINGS = {
   overwritten: 'Updated on another device',
@@ -87,5 +84,6 @@ export const describeCounts = (counts) =>
   listed(
     ENTITIES.flatMap((entity) => (counts[entity] ? counted(counts[entity], DESCRIPTORS[entity].noun) : [])),
   );
+
 /** Asked of a goal that has nothing to do next. */
 export const STEP_QUESTION = 'What is one thing you could do this week?';

@@ -2,6 +2,7 @@
 import partition from 'lodash/partition';
 import { DESCRIPTORS } from '../../domain/entities';
 import { isHabit } from '../../domain/habits';
+import { LIMITS } from '../../domain/limits';
 import { dayAfterSkip } from '../../domain/series';
 import { selectDeleteObstacle } from '../../redux/edits/checks';
 import { selectGoingAlong } from '../../redux/edits/deleting';
@@ -9,9 +10,17 @@ import { selectOpenTasks } from '../../redux/edits/milestones';
 import { useAppStore, useToday } from '../../redux/hooks';
 import { useAsk, useConfirm } from '../ui/Dialog';
 import { counted } from '../ui/format';
-import { describeCounts, STAYS_A_WHILE } from './labels';
+import { describeCounts } from './labels';
 
 export const AFTER_A_GOAL = 'Check-ins that name it stay.';
+const STAYS_A_WHILE = `You can restore it from Recently deleted, in Settings, for ${LIMITS.daysDeletedIsKept} days.`;
+
+/** @param {string} noun @param {...(string | undefined)} warnings */
+export const toDelete = (noun, ...warnings) => ({
+  title: `Delete this ${noun}?`,
+  message: [...warnings, STAYS_A_WHILE].filter(Boolean).join(' '),
+  action: 'Delete',
+});
 
 /**
  * Returns a function that resolves with whether to delete a record. `warning` says what stays, and without one
@@ -34,10 +43,8 @@ export function useAskToDelete(entity) {
         cancel: 'OK',
       });
     const along = describeCounts(selectGoingAlong(store.getState(), entity, id));
-    const message = [along && `This also deletes its ${along}.`, warning, STAYS_A_WHILE]
-      .filter(Boolean)
-      .join(' ');
-    return instead?.() ?? (!warning || confirm({ title: `Delete this ${noun}?`, message, action: 'Delete' }));
+    const question = toDelete(noun, along && `This also deletes its ${along}.`, warning);
+    return instead?.() ?? (!warning || confirm(question));
   };
 }
 

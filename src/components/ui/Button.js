@@ -1,4 +1,4 @@
-import { ActivityIndicator } from 'react-native';
+import { ActivityIndicator, View } from 'react-native';
 import { Icon } from './Icon';
 import { CENTRED, SHRINK } from './layout';
 import { Text } from './Text';
@@ -46,6 +46,13 @@ export function Button({ label, name = label, onPress, kind = 'primary', icon, i
   );
 }
 
+/** A link whose words line up with the text above it. @param {Omit<Parameters<typeof Button>[0], 'kind'>} props */
+export const TextLink = (props) => (
+  <View style={useStyles().flush}>
+    <Button kind="link" {...props} />
+  </View>
+);
+
 /** @param {{ label: string, icon: IconName, onPress: () => void, color?: import('./theme').Color }} props */
 export function IconButton({ label, icon, onPress, color }) {
   return (
@@ -78,6 +85,7 @@ const useStyles = themed((colors) => ({
   danger: { ...outlined(colors), borderColor: colors.line },
   link: { minHeight: TOUCH_SIZE, paddingHorizontal: SPACE.md },
   dangerLink: { minHeight: TOUCH_SIZE, paddingHorizontal: SPACE.md },
+  flush: { alignSelf: 'flex-start', marginLeft: -SPACE.md },
   add: {
     padding: 15,
     borderRadius: RADIUS.pill,

@@ -3,6 +3,7 @@ import { usePreventRemove } from '@react-navigation/native';
 import { useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useHoldOpen } from '../../components/forms/useEditing';
+import { DISCARD } from '../../components/forms/useEditor';
 import { STEP_QUESTION } from '../../components/records/labels';
 import { Button } from '../../components/ui/Button';
 import { Card } from '../../components/ui/Card';
@@ -16,12 +17,7 @@ import { toastChanged } from '../../redux/statusSlice';
 import { QuickAddField } from '../QuickAdd/QuickAddField';
 import { useQuickAdd } from '../QuickAdd/useQuickAdd';
 
-const DISCARD = {
-  title: 'Discard this step?',
-  message: 'It has not been added.',
-  action: 'Discard',
-  cancel: 'Keep editing',
-};
+const DISCARD_STEP = { ...DISCARD, title: 'Discard this step?', message: 'It has not been added.' };
 
 /**
  * The screen holds the answer, so that it outlasts a change of tab, or a step or a delete that a sync brings.
@@ -39,7 +35,7 @@ export function useFirstStep(goalId) {
   usePreventRemove(entry.hasText, async ({ data: { action } }) => {
     // Only deleting the goal pops past this screen, and that has asked already.
     const isGoalDeleted = action.type === 'POP_TO' && !!action.source;
-    if (isGoalDeleted || (await confirm(DISCARD))) navigation.dispatch(action);
+    if (isGoalDeleted || (await confirm(DISCARD_STEP))) navigation.dispatch(action);
   });
   return { ...entry, isAsked: isNeeded || entry.hasText };
 }

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { GoalProgress, useGoalFacts } from '../../components/records/goalStanding';
-import { Button } from '../../components/ui/Button';
+import { TextLink } from '../../components/ui/Button';
 import { Detail } from '../../components/ui/Detail';
 import { Stack } from '../../components/ui/layout';
 import { Text } from '../../components/ui/Text';
@@ -50,11 +50,7 @@ export function GoalWords({ goal: { why, description } }) {
       )}
       {(isLong(why) || isLong(description)) && (
         <View style={styles.more}>
-          <Button
-            label={isWhole ? 'Show less' : 'Read more'}
-            kind="link"
-            onPress={() => setWhole(!isWhole)}
-          />
+          <TextLink label={isWhole ? 'Show less' : 'Read more'} onPress={() => setWhole(!isWhole)} />
         </View>
       )}
     </View>
@@ -64,5 +60,5 @@ export function GoalWords({ goal: { why, description } }) {
 const styles = StyleSheet.create({
   summary: { gap: SPACE.md, paddingBottom: SPACE.md },
   words: { gap: SPACE.xs, paddingBottom: SPACE.md },
-  more: { alignSelf: 'flex-start', margin: -SPACE.md, marginTop: -SPACE.sm },
+  more: { marginTop: -SPACE.sm, marginBottom: -SPACE.md },
 });

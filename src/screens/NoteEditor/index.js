@@ -2,7 +2,7 @@ import { useEffect, useRef } from 'react';
 import { View } from 'react-native';
 import { GoalSelect } from '../../components/forms/GoalSelect';
 import { Absent } from '../../components/records/EmptyState';
-import { STAYS_A_WHILE } from '../../components/records/labels';
+import { toDelete } from '../../components/records/questions';
 import { Screen } from '../../components/shell/Screen';
 import { IconButton } from '../../components/ui/Button';
 import { useConfirm } from '../../components/ui/Dialog';
@@ -33,15 +33,7 @@ export function NoteEditor({ navigation, route: { params = {} } }) {
   }, [navigation, params]);
   if (note.missing) return <Absent noun={note.missing} />;
 
-  async function confirmDelete() {
-    const question = {
-      title: 'Delete this note?',
-      message: STAYS_A_WHILE,
-      action: 'Delete',
-    };
-    if (await confirm(question)) note.remove();
-  }
-
+  const confirmDelete = async () => (await confirm(toDelete('note'))) && note.remove();
   const action = (
     <>
       <Text type="detail">{!isWriteFailing && note.standing}</Text>
