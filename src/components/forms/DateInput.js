@@ -1,5 +1,5 @@
 import DateTimePicker from '@react-native-community/datetimepicker';
-import { useCallback, useLayoutEffect, useRef, useState } from 'react';
+import { useState } from 'react';
 import { Keyboard, Platform } from 'react-native';
 import { localDay, momentOn } from '../../domain/localTime';
 import { useAppSelector, useToday } from '../../redux/hooks';
@@ -7,6 +7,7 @@ import { selectWeekStart } from '../../redux/selectors/records';
 import { Button } from '../ui/Button';
 import { PickerButton } from '../ui/Field';
 import { useColors } from '../ui/theme';
+import { useSteady } from '../ui/useSteady';
 
 /**
  * @typedef {object} DateInputProps
@@ -46,35 +47,32 @@ export function DayPicker({ onPick, onClose }) {
 }
 
 /** @param {Pick<DateInputProps, 'value' | 'onChange'> & { onDone: (day: string) => void, onClose: () => void }} props */
-function Calendar(props) {
+function Calendar({ value, onChange, onDone, onClose }) {
   const today = useToday();
   const weekStart = useAppSelector(selectWeekStart);
   const { accent } = useColors();
-  const shown = props.value || today;
+  const shown = value || today;
+  /** @param {string} day */
+  function settleOn(day) {
+    onDone(day);
+    onClose();
+  }
 
   // Android's dialog goes back to `value` whenever it is given a new handler.
-  const latest = useRef(props);
-  useLayoutEffect(() => void (latest.current = props));
-  const close = useCallback(() => latest.current.onClose(), []);
-  const pick = useCallback((/** @type {unknown} */ _event, /** @type {Date} */ date) => {
-    if (Platform.OS === 'ios') return latest.current.onChange(localDay(date));
-    latest.current.onDone(localDay(date));
-    latest.current.onClose();
-  }, []);
+  const close = useSteady(onClose);
+  const pick = useSteady((/** @type {unknown} */ _event, /** @type {Date} */ date) =>
+    (Platform.OS === 'ios' ? onChange : settleOn)(localDay(date)),
+  );
 
   const shared = { mode: /** @type {const} */ ('date'), value: momentOn(shown), onValueChange: pick };
   if (Platform.OS !== 'ios')
     return <DateTimePicker {...shared} firstDayOfWeek={/** @type {0} */ (weekStart)} onDismiss={close} />;
 
   // iOS reports each turn of its wheels, so it stays open, and nothing for a tap on the day that it shows.
-  function keepShown() {
-    props.onDone(shown);
-    close();
-  }
   return (
     <>
       <DateTimePicker {...shared} display="inline" accentColor={accent} />
-      <Button label="Use this date" kind="secondary" onPress={keepShown} />
+      <Button label="Use this date" kind="secondary" onPress={() => settleOn(shown)} />
     </>
   );
 }

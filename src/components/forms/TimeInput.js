@@ -1,9 +1,10 @@
 import DateTimePicker from '@react-native-community/datetimepicker';
-import { useCallback, useLayoutEffect, useRef, useState } from 'react';
+import { useState } from 'react';
 import { Keyboard, Platform } from 'react-native';
 import { Button } from '../ui/Button';
 import { PickerButton } from '../ui/Field';
 import { formatClockTime } from '../ui/format';
+import { useSteady } from '../ui/useSteady';
 
 const FIRST_SHOWN = '09:00';
 
@@ -18,13 +19,11 @@ export function TimeInput({ label, value, onChange }) {
   const moment = new Date(`2020-01-01T${value ?? FIRST_SHOWN}Z`);
 
   // Android's dialog goes back to `value` whenever it is given a new handler.
-  const latest = useRef(onChange);
-  useLayoutEffect(() => void (latest.current = onChange));
-  const close = useCallback(() => setOpen(false), []);
-  const pick = useCallback((/** @type {unknown} */ _event, /** @type {Date} */ date) => {
-    if (Platform.OS !== 'ios') setOpen(false);
-    latest.current(date.toISOString().slice(11, 16));
-  }, []);
+  const close = useSteady(() => setOpen(false));
+  const pick = useSteady((/** @type {unknown} */ _event, /** @type {Date} */ date) => {
+    if (!isIos) close();
+    onChange(date.toISOString().slice(11, 16));
+  });
 
   function toggle() {
     Keyboard.dismiss();

@@ -1,9 +1,9 @@
 import { useAppState } from '@react-native-community/hooks/lib/useAppState';
 import debounce from 'lodash/debounce';
-import maxBy from 'lodash/maxBy';
-import { useEffect, useLayoutEffect, useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { useEditing } from '../../components/forms/useEditing';
 import { sayWhereItWent } from '../../components/records/whereabouts';
+import { useSteady } from '../../components/ui/useSteady';
 import { useAppNavigation } from '../../navigation/routes';
 import { isBlank, noteIn, saveNote, settleDrafts } from '../../redux/edits/drafts';
 import { draftKept } from '../../redux/events';
@@ -18,6 +18,9 @@ const PAUSE_MS = 800;
 const LONGEST_UNSAVED_MS = 5000;
 
 const NOTE_DELETED = 'This note has been deleted. Writing in it brings it back.';
+
+/** @param {Pick<Note, 'title' | 'body'>} words */
+const lengthOf = ({ title, body }) => title.length + body.length;
 
 /**
  * A note that saves after a pause in typing, on leaving and on going to the background.
@@ -35,19 +38,12 @@ export function useAutosave({ id, goalId = '' }) {
   const { values, errors, stored, goalProblem } = editing;
   const noteId = values.id;
 
-  const latest = useRef(editing);
-  useLayoutEffect(() => void (latest.current = editing));
-  const [save] = useState(() =>
-    debounce(
-      () => {
-        const now = latest.current.snapshot();
-        // An emptied note stays a draft until the editor closes.
-        if (!isBlank(now.values)) latest.current.afterSave(dispatch(saveNote(now.opened, now.values)));
-      },
-      PAUSE_MS,
-      { maxWait: LONGEST_UNSAVED_MS },
-    ),
-  );
+  const saveNow = useSteady(() => {
+    const now = editing.snapshot();
+    // An emptied note stays a draft until the editor closes.
+    if (!isBlank(now.values)) editing.afterSave(dispatch(saveNote(now.opened, now.values)));
+  });
+  const [save] = useState(() => debounce(saveNow, PAUSE_MS, { maxWait: LONGEST_UNSAVED_MS }));
 
   useEffect(() => {
     dispatch(noteOpened(noteId));
@@ -85,10 +81,7 @@ export function useAutosave({ id, goalId = '' }) {
     /** @param {Partial<Note>} fields */
     change(fields) {
       const { title, body } = editing.snapshot().values;
-      fullest.current = maxBy(
-        [{ title, body }, fullest.current],
-        (words) => words.title.length + words.body.length,
-      ) ?? { title, body };
+      if (lengthOf({ title, body }) >= lengthOf(fullest.current)) fullest.current = { title, body };
       editing.change(fields);
       hasMoved.current ||= 'goalId' in fields;
       const now = editing.snapshot();
