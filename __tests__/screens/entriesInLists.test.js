@@ -76,7 +76,7 @@ test('search finds an entry by its words, and opens it', async () => {
   await openWith([savings, on(savings, '2027-01-04', -80, 'Dentist'), on(savings, '2027-01-04', 5)]);
   await press('Search');
   fireEvent.changeText(await screen.findByPlaceholderText('Search'), 'dent');
-  await tap('-80 euros · Savings');
+  await tap(/^-80 euros · Savings · /);
   await screen.findByDisplayValue('Dentist');
 });
 

@@ -104,20 +104,22 @@ function bodyOf(record, fields) {
   return body;
 }
 
-// A rank is one number, lowest first: an age in seconds, under these penalties.
-const CLOSED = 2 ** 32;
+// A rank is one number, lowest first: an age in minutes, plus these penalties. It stays a small integer, which is quick.
+const CLOSED = 2 ** 26;
 const NOT_IN_TITLE = 2 * CLOSED;
 const WORDS_APART = 2 * CLOSED;
 
 /** @param {Values} record */
 function rankOf({ status, date, completedAt, updatedAt }) {
   const isOpen = !status || status === 'open' || status === 'active';
-  const seconds = Math.floor(Date.parse(date ?? completedAt ?? updatedAt) / 1000);
-  return (isOpen ? 0 : CLOSED) + (seconds > 0 && seconds < CLOSED ? CLOSED - seconds : CLOSED - 1);
+  const minutes = Math.floor(Date.parse(date ?? completedAt ?? updatedAt) / 60_000);
+  return (isOpen ? 0 : CLOSED) + (minutes > 0 && minutes < CLOSED ? CLOSED - minutes : CLOSED - 1);
 }
 
 /** Ties are settled only this far down, since that takes a callback. */
 const ORDERED_IN_FULL = 200;
+/** More than there can be hits. */
+const PLACES = 2 ** 24;
 
 /**
  * An import or a paste gives many records one rank. They go as in their own lists; a field that a kind lacks is a tie.
@@ -185,19 +187,21 @@ export function find(batches, { words, phrases, asTyped }) {
         : candidate.rank + NOT_IN_TITLE + (asTyped && !candidate.body.includes(asTyped) ? WORDS_APART : 0);
     }
   }
-  // A typed array sorts with no callback. Each key carries its hit's place as a remainder.
-  const count = hits.length;
-  const keys = new Float64Array(count);
-  for (let place = 0; place < count; place++) keys[place] = ranks[place] * count + place;
+  return inOrder(hits, ranks, batches[0].entity);
+}
+
+/** @type {(hits: Candidate[], ranks: number[], entity: Entity) => Candidate[]} */
+function inOrder(hits, ranks, entity) {
+  // A typed array sorts with no callback. Each key carries its hit's place in its lowest bits.
+  const keys = new Float64Array(hits.length);
+  for (let place = 0; place < keys.length; place++) keys[place] = ranks[place] * PLACES + place;
   keys.sort();
-  const placeAt = (/** @type {number} */ at) => keys[at] % count;
+  const places = new Uint32Array(keys);
+  for (let at = 0; at < places.length; at++) places[at] %= PLACES;
   let end = ORDERED_IN_FULL;
-  while (end < count && ranks[placeAt(end)] === ranks[placeAt(end - 1)]) end++;
-  keys.subarray(0, end).sort((a, b) => {
-    const [first, second] = [a % count, b % count];
-    return (
-      ranks[first] - ranks[second] || compareTied(batches[0].entity, hits[first].record, hits[second].record)
-    );
-  });
-  return hits.map((_, at) => hits[keys[at] % count]);
+  while (end < hits.length && ranks[places[end]] === ranks[places[end - 1]]) end++;
+  places
+    .subarray(0, end)
+    .sort((a, b) => ranks[a] - ranks[b] || compareTied(entity, hits[a].record, hits[b].record));
+  return hits.map((_, at) => hits[places[at]]);
 }
