@@ -65,20 +65,18 @@ export function TextField({ label, labelType, error, value, onChange, multiline,
   );
 }
 
-/** The props of an input for one line of text, which wraps when it is long. */
-export const WRAPPING_LINE = { multiline: true, blurOnSubmit: true };
-
 /** @param {string} text */
 export const asOneLine = (text) => text.replace(/[\r\n]+/g, ' ');
 
 /**
- * Enter saves.
+ * One line of text that wraps when it is long. Enter saves.
  * @param {Omit<Parameters<typeof TextField>[0], 'label'> & { onSubmitEditing: () => void }} props
  */
 export const TitleField = ({ onChange, ...props }) => (
   <TextField
     label="Title"
-    {...WRAPPING_LINE}
+    multiline
+    blurOnSubmit
     enterKeyHint="done"
     onChange={(text) => onChange(asOneLine(text))}
     {...props}

@@ -6,7 +6,7 @@ import { toDelete } from '../../components/records/questions';
 import { Screen } from '../../components/shell/Screen';
 import { IconButton } from '../../components/ui/Button';
 import { useConfirm } from '../../components/ui/Dialog';
-import { asOneLine, WRAPPING_LINE } from '../../components/ui/Field';
+import { asOneLine } from '../../components/ui/Field';
 import { Inline } from '../../components/ui/layout';
 import { SteadyInput } from '../../components/ui/SteadyInput';
 import { SETTLE_MS } from '../../components/ui/TapGuard';
@@ -52,7 +52,8 @@ export function NoteEditor({ navigation, route: { params = {} } }) {
           placeholder="Title"
           placeholderTextColor={muted}
           value={values.title}
-          {...WRAPPING_LINE}
+          multiline
+          blurOnSubmit
           enterKeyHint="next"
           onSubmitEditing={() => bodyInput.current?.focus()}
           onChangeText={(title) => change({ title: asOneLine(title) })}
