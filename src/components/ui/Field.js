@@ -65,6 +65,9 @@ export function TextField({ label, labelType, error, value, onChange, multiline,
   );
 }
 
+/** @param {string} text */
+export const asOneLine = (text) => text.replace(/[\r\n]+/g, ' ');
+
 /**
  * One line of text that wraps when it is long. Enter saves.
  * @param {Omit<Parameters<typeof TextField>[0], 'label'> & { onSubmitEditing: () => void }} props
@@ -75,7 +78,7 @@ export const TitleField = ({ onChange, ...props }) => (
     multiline
     blurOnSubmit
     enterKeyHint="done"
-    onChange={(text) => onChange(text.replace(/[\r\n]+/g, ' '))}
+    onChange={(text) => onChange(asOneLine(text))}
     {...props}
   />
 );

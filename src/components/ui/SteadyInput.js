@@ -1,4 +1,4 @@
-import { useImperativeHandle, useLayoutEffect, useRef } from 'react';
+import { useEffect, useImperativeHandle, useLayoutEffect, useRef } from 'react';
 import { Platform, TextInput } from 'react-native';
 import { followSelection } from '../../domain/caret';
 
@@ -9,15 +9,35 @@ const select = (input, { start, end }) =>
   Platform.OS === 'web' ? input.setSelectionRange(start, end) : input.setSelection(start, end);
 
 /**
- * A text input whose caret stays on its word when the text changes under it, as it does when an edit arrives.
- * @param {import('react-native').TextInputProps & { value: string, ref?: import('react').Ref<TextInput> }} props
+ * A phone scrolls to a new selection. A browser does not, so the text up to there is measured.
+ * @type {(input: any, selection: Selection) => void}
  */
-export function SteadyInput({ ref, value, onChangeText, ...props }) {
+function scrollTo(input, { end }) {
+  const { value, clientHeight } = input;
+  input.value = value.slice(0, end);
+  const { scrollHeight } = input;
+  input.value = value;
+  input.scrollTop = scrollHeight > clientHeight ? scrollHeight - clientHeight / 2 : 0;
+}
+
+/**
+ * A text input whose caret stays on its word when the text changes under it, as it does when an edit arrives.
+ * Given `opensAt`, it starts with the focus and with that selection in view.
+ * @param {import('react-native').TextInputProps & { value: string, opensAt?: Selection, ref?: import('react').Ref<TextInput> }} props
+ */
+export function SteadyInput({ ref, value, opensAt, onChangeText, ...props }) {
   const input = useRef(/** @type {TextInput | null} */ (null));
   useImperativeHandle(ref, () => /** @type {TextInput} */ (input.current), []);
   const selection = useRef(/** @type {Selection | null} */ (null));
   const shown = useRef(value);
   const typed = useRef(/** @type {string | null} */ (null));
+
+  useEffect(() => {
+    if (!opensAt) return;
+    input.current?.focus();
+    if (Platform.OS === 'web') scrollTo(input.current, opensAt);
+    select(input.current, (selection.current = opensAt));
+  }, [opensAt]);
 
   useLayoutEffect(() => {
     const before = typed.current ?? shown.current;
