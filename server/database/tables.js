@@ -54,7 +54,7 @@
  * What differs between SQLite and PostgreSQL.
  * @typedef {object} Database
  * @property {Db} db
- * @property {<Result>(job: (transaction: Db) => Promise<Result>) => Promise<Result>} commit Runs a push, which may refuse only before it writes.
+ * @property {<Result>(job: (transaction: Db) => Promise<Result>) => Promise<Result>} commit Runs a push, which may refuse only before it writes, and may be run again after a rollback.
  * @property {(options: { keyPrefix: string, points: number, duration: number }) => import('rate-limiter-flexible').RateLimiterAbstract} createLimiter
  * @property {(userId: string) => void} announce Tells every process that an account has changed.
  * @property {(wake: (userId?: string) => void) => void} listen With no id, any account may have.

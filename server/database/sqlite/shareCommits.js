@@ -19,7 +19,7 @@ async function whileArriving(jobs) {
 /**
  * Waiting for the disk is most of what a small write costs, so jobs that arrive together share one
  * transaction. None is answered before its commit. A job may refuse with an ApiError, before it
- * writes; any other error undoes and fails them all.
+ * writes. Any other error, the commit's included, undoes them all, and each then runs again alone.
  * @param {Db} db
  */
 export function shareCommits(db) {
@@ -49,7 +49,9 @@ export function shareCommits(db) {
     jobs.push(async (transaction) => {
       await (outcome = job(transaction)).catch((error) => error instanceof ApiError || Promise.reject(error));
     });
-    await committed;
-    return /** @type {Promise<Result>} */ (outcome);
+    return committed.then(
+      () => /** @type {Promise<Result>} */ (outcome),
+      () => db.transaction().execute(job),
+    );
   };
 }
