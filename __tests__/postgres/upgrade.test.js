@@ -4,7 +4,7 @@ import { askPostgres, scratchStorage } from '../support/storage';
 
 /** Puts the receipts back as 0.2.0 had them, each with a copy of 30,000 bytes that counts against the quota. */
 const AS_BEFORE = `
-  delete from kysely_migration where name = '004-bare-receipts';
+  delete from kysely_migration where name >= '004';
   alter table receipts add replaced text, add "recordId" text, add "owedTo" text, add counter bigint, add "keptAt" bigint;
   create index "receiptsWithCopies" on receipts ("userId", "owedTo") where replaced is not null;
   update receipts set replaced = repeat('語', 10000);

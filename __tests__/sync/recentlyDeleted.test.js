@@ -240,7 +240,7 @@ test('in a full account, a note that was moved out of a goal stays when the goal
   const setBytes = (bytes) =>
     world.server.db.updateTable('users').set({ bytes }).where('id', '=', world.account.user.id).execute();
   await setBytes(2 ** 40);
-  a.save(note, { goalId: other.id, body: 'Longer than the account has room for' });
+  a.save(note, { goalId: other.id, body: 'Longer than the account has room for. '.repeat(20) });
   a.dispatch(remove('goal', goal.id));
   await syncInTurn(a, b);
   expect([a.state().status.sync, b.get(note), b.notices()]).toMatchObject(['full', { id: note.id }, []]);

@@ -3,12 +3,14 @@ import * as firstRelease from './migrations/001-first-release.js';
 import * as lineage from './migrations/002-lineage.js';
 import * as hosting from './migrations/003-hosting.js';
 import * as bareReceipts from './migrations/004-bare-receipts.js';
+import * as liveBytes from './migrations/005-live-bytes.js';
 
 const MIGRATIONS = {
   '001-first-release': firstRelease,
   '002-lineage': lineage,
   '003-hosting': hosting,
   '004-bare-receipts': bareReceipts,
+  '005-live-bytes': liveBytes,
 };
 
 /**

@@ -9,7 +9,7 @@
  * @property {number | null} unverifiedUntil When the account is cleared away: null once verified, 0 once deleted.
  * @property {number} counter Orders the account's changes.
  * @property {string} mark The newest mark.
- * @property {number} bytes What counts against the quota.
+ * @property {number} bytes The room that its records take, tombstones aside.
  */
 
 /**

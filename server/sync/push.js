@@ -3,7 +3,7 @@ import { ApiError } from '../errors.js';
 import { columnsAfter, lineageOf } from './lineage.js';
 import { drawMark, readCursor, readPosition } from './marks.js';
 import * as queries from './queries.js';
-import { bytesOf, checkQuota, ROW_BYTES } from './quota.js';
+import { checkQuota, mostChanges, roomFor } from './quota.js';
 import { readChange } from './readChange.js';
 
 /** @import { ChangeResult } from '../../src/domain/types.js' */
@@ -43,9 +43,9 @@ export async function push(transaction, userId, { changes, mark, since }, { star
   const newRecords = new Map();
   /** @type {Map<string, Tables['receipts']>} */
   const newReceipts = new Map();
-  const bytes = { used: position.bytes, added: 0, addedText: 0 };
   const now = Date.now();
   let { counter } = position;
+  let addedBytes = 0;
   let [hasEdited, hasDeleted] = [false, false];
 
   /**
@@ -72,16 +72,15 @@ export async function push(transaction, userId, { changes, mark, since }, { star
     }
     if (live(copy)) hasEdited = true;
     else if (live(current)) hasDeleted = true;
-    // Deleting always gets through, so tombstones for nothing must not be a way past the quota.
-    else if (bytes.used > quota) return { id, status: 'applied', record };
+    // Deleting always gets through, so tombstones for nothing must not be a way past the limit.
+    else if (counter >= mostChanges(quota)) return { id, status: 'applied', record };
 
     const lineage = columnsAfter(stored && { ...stored, copy: current }, { copy, lostBase, now, startedAt });
     counter += 1;
     newRecords.set(copy.id, { userId, id: copy.id, entity, json, counter, changeId: id, ...lineage });
     if (stored?.changeId) newReceipts.set(stored.changeId, { userId, id: stored.changeId });
-    const addedText = bytesOf(json) - bytesOf(stored?.json);
-    bytes.addedText += addedText;
-    bytes.added += addedText + (stored ? 1 : 2) * ROW_BYTES;
+    if (live(copy)) addedBytes += roomFor(json);
+    if (stored && live(current)) addedBytes -= roomFor(stored.json);
     return { id, status: 'applied', replaced: stored && !hasStamp(current, base) ? current : undefined };
   }
 
@@ -93,20 +92,20 @@ export async function push(transaction, userId, { changes, mark, since }, { star
       const recordId = /** @type {string} */ (change.entityId);
       const stored = newRecords.get(recordId) ?? records.get(recordId);
       const result = settle(change, stored, newReceipts.has(change.id) || receipts.has(change.id));
-      if (result.record || result.replaced) replyBytes += bytesOf(JSON.stringify(result));
+      if (result.record || result.replaced) replyBytes += Buffer.byteLength(JSON.stringify(result));
       if (replyBytes > REPLY_BYTES)
         throw new ApiError(413, 'too_large', 'The reply would be too large. Send fewer changes at a time.');
       results.push(result);
     }
   }
   if (newRecords.size === 0) return { results, mark: position.mark };
-  if (hasEdited) checkQuota(bytes, quota);
+  if (hasEdited) checkQuota({ used: position.bytes, added: addedBytes, changes: counter }, quota);
 
   const newMark = { userId, counter, mark: drawMark(counter) };
   for (const rows of slicesOf([...newRecords.values()])) await queries.upsertRecords(transaction, rows);
   for (const rows of slicesOf([...newReceipts.values()])) await queries.insertReceipts(transaction, rows);
   await queries.insertMark(transaction, newMark);
-  await queries.updatePosition(transaction, { ...newMark, bytes: bytes.used + bytes.added });
+  await queries.updatePosition(transaction, { ...newMark, bytes: position.bytes + addedBytes });
   return { results, mark: newMark.mark, hasChanged: true, hasDeleted };
 }
 

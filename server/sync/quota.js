@@ -1,24 +1,29 @@
+// An account has two allowances. Its records have the quota, and deleting one gives all of its room back.
+// Receipts and tombstones stay for good, so the number of changes has a limit of its own, far beyond that.
 import { ApiError } from '../errors.js';
 
-/** What a record or a receipt takes beside its text: its keys, its indexes and its share of a mark. */
-export const ROW_BYTES = 200;
-/** Edits that add no text still add receipts, so they too stop, a little later. */
-const ROOM_FOR_RECEIPTS = 1.1;
+const MB = 2 ** 20;
+/** What a record takes beside its text: its keys and its indexes. */
+const ROW_BYTES = 200;
+const CHANGES_PER_MB = 10_000;
 
-/** @param {string | null | undefined} json */
-export const bytesOf = (json) => (json ? Buffer.byteLength(json) : 0);
+/** @param {string} json of a record, and not of a tombstone */
+export const roomFor = (json) => Buffer.byteLength(json) + ROW_BYTES;
+
+/** @param {number} quota */
+export const mostChanges = (quota) => (quota / MB) * CHANGES_PER_MB;
+
+/** @param {string} message */
+const full = (message) => new ApiError(507, 'quota_exceeded', message);
 
 /**
- * Refuses edits that take an account further past its quota.
- * @param {{ used: number, added: number, addedText: number }} bytes
+ * Refuses edits that take an account further past either allowance.
+ * @param {{ used: number, added: number, changes: number }} account bytes, and the changes that it ever stored
  * @param {number} quota
  */
-export function checkQuota({ used, added, addedText }, quota) {
-  if (added <= 0 || used + added <= (addedText > 0 ? quota : quota * ROOM_FOR_RECEIPTS)) return;
-  const limit = `${quota / 2 ** 20} MB`;
-  throw new ApiError(
-    507,
-    'quota_exceeded',
-    `This account has used its ${limit}. Delete something to make room.`,
-  );
+export function checkQuota({ used, added, changes }, quota) {
+  if (changes > mostChanges(quota))
+    throw full(`This account has made its ${mostChanges(quota)} changes. Ask the host for a larger quota.`);
+  if (added > 0 && used + added > quota)
+    throw full(`This account has used its ${quota / MB} MB. Delete something to make room.`);
 }

@@ -17,7 +17,7 @@ const SYNC_WARNINGS = {
   fine: null,
   offline: 'Offline – changes saved on this device',
   failing: 'Can’t sync just now – changes saved on this device',
-  full: 'Your account is full – changes saved on this device. Delete something to sync again.',
+  full: 'Your account is full – changes saved on this device. Delete something, or ask whoever runs the server for more room.',
   outdated: 'Update your server to sync – changes saved on this device',
 };
 
