@@ -35,6 +35,15 @@ async function expectFailure(name, reason) {
 }
 const deleteAccount = async ({ headers }) => (await server.http.delete('/account', { headers })).status;
 
+test('a provider’s spelling of an address joins its account, and cannot pass SIGNUP_ALLOW by another domain', async () => {
+  const { user } = await server.newAccount('ana@bücher.example');
+  providers.chosenPerson = { subject: 2, email: 'ana@xn--bcher-kva.example', isVerified: true };
+  expect((await signInWith('github')).user).toEqual(user);
+  settings.signUpAllow = new Set(['@allowed.test']);
+  providers.chosenPerson = { subject: 3, email: 'x%other.test@allowed.test', isVerified: true };
+  expect(await signInWith('github')).toBe('signup_closed');
+});
+
 describe.each(['google', 'github'])('%s', (name) => {
   test('lets a person choose another account than the one that the browser is signed in to', async () => {
     providers.chosenPerson = { subject: 2, email: 'other@gmail.com', isVerified: true };

@@ -1,7 +1,10 @@
 import { randomUUID } from 'node:crypto';
+import * as v from 'valibot';
+import { newEmail } from '../../src/domain/credentials.js';
 import { ApiError } from '../errors.js';
 import { drawMark } from '../sync/marks.js';
 import { insertMark } from '../sync/queries.js';
+import { usualSpelling } from './spelling.js';
 import { DAY_MS, sha256 } from './tokens.js';
 
 /** @import { Db, UserRow } from '../database/tables.js' */
@@ -26,6 +29,16 @@ export const lockUser = (...lookup) =>
     .forNoKeyUpdate()
     .executeTakeFirst();
 
+/**
+ * The spelling to look for, or to store. An account from before 0.3.0 may have an unusual one, and keeps it.
+ * @param {Db} db
+ * @param {string} typed
+ */
+export async function spellingOf(db, typed) {
+  const usual = usualSpelling(typed);
+  return usual !== typed && (await findUser(db, 'email', typed)) ? typed : usual;
+}
+
 /** @param {UserRow | undefined} user */
 export const isVerified = (user) => user?.unverifiedUntil === null;
 
@@ -33,8 +46,14 @@ export const isVerified = (user) => user?.unverifiedUntil === null;
  * @param {import('../settings.js').Settings} settings
  * @param {string} email
  */
-export const maySignUp = ({ signUpAllow }, email) =>
-  !signUpAllow || signUpAllow.has(email) || signUpAllow.has(email.slice(email.indexOf('@')));
+export function maySignUp({ signUpAllow }, email) {
+  if (!signUpAllow) return true;
+  const allowed = [...signUpAllow].map(usualSpelling);
+  const usual = usualSpelling(email);
+  return (
+    v.is(newEmail, usual) && [usual, usual.slice(usual.indexOf('@'))].some((entry) => allowed.includes(entry))
+  );
+}
 
 export const signUpClosed = () =>
   new ApiError(
@@ -81,8 +100,8 @@ export const signUp = (transaction, email, passwordHash) =>
  * @param {import('../settings.js').Settings} settings
  * @returns {Promise<{ userId: string } | { error: string }>}
  */
-export async function accountFor(transaction, provider, { subject, vouchedEmail }, settings) {
-  const hash = sha256(`${provider}:${subject}`);
+export async function accountFor(transaction, provider, identity, settings) {
+  const hash = sha256(`${provider}:${identity.subject}`);
   const known = await transaction
     .selectFrom('identities')
     .select('userId')
@@ -95,6 +114,7 @@ export async function accountFor(transaction, provider, { subject, vouchedEmail 
     .select('hash')
     .where('hash', '=', hash)
     .executeTakeFirst();
+  const vouchedEmail = identity.vouchedEmail && (await spellingOf(transaction, identity.vouchedEmail));
   const hasAccount = vouchedEmail && isVerified(await lockUser(transaction, 'email', vouchedEmail));
   if (deleted && !hasAccount) return { error: 'account_deleted' };
   if (!vouchedEmail) return { error: 'email_unverified' };

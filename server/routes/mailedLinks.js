@@ -1,6 +1,7 @@
 // The calls that mail a link: sign-up, a new verification link, and password reset.
 import * as credentials from '../../src/domain/credentials.js';
-import { findUser, isVerified, maySignUp, signUp, signUpClosed } from '../auth/accounts.js';
+import { findUser, isVerified, maySignUp, signUp, signUpClosed, spellingOf } from '../auth/accounts.js';
+import { recipientOf } from '../auth/spelling.js';
 import { issueToken } from '../auth/tokens.js';
 import { ApiError, describeFault, parseRequest } from '../errors.js';
 import { LINKS } from './linkPages.js';
@@ -17,7 +18,7 @@ export async function mailedLinkRoutes(app, { db, log, mailer, publicUrl, limits
    * @param {UserRow} user
    */
   const mayMail = (kind, { email }) =>
-    limits.mails.count(`${kind} ${email}`).then(
+    limits.mails.count(`${kind} ${recipientOf(email)}`).then(
       () => true,
       (refusal) => (refusal instanceof ApiError ? false : Promise.reject(refusal)),
     );
@@ -49,7 +50,7 @@ export async function mailedLinkRoutes(app, { db, log, mailer, publicUrl, limits
   const mailOnRequest = (path, mail) =>
     app.post(path, async (request, reply) => {
       const { email } = parseRequest(credentials.resetRequestSchema, request.body);
-      const user = await findUser(db, 'email', email);
+      const user = await findUser(db, 'email', await spellingOf(db, email));
       // Answered first: the time that storing a link takes would tell who has an account.
       reply.status(202).send({});
       if (user) await mail(user).catch((fault) => log(`Mail was not sent: ${describeFault(fault)}`));
@@ -57,7 +58,12 @@ export async function mailedLinkRoutes(app, { db, log, mailer, publicUrl, limits
     });
 
   app.post('/auth/signup', async (request, reply) => {
-    const { email, password } = parseRequest(credentials.signUpSchema, request.body);
+    const { email: typed, password } = parseRequest(credentials.signUpSchema, request.body);
+    // Checked again, since a character can turn into one that no address may have.
+    const { email } = parseRequest(credentials.signUpSchema, {
+      email: await spellingOf(db, typed),
+      password,
+    });
     if (!maySignUp(settings, email)) throw signUpClosed();
     const passwordHash = await passwords.hash(password);
     const user = await db.transaction().execute((transaction) => signUp(transaction, email, passwordHash));

@@ -1,6 +1,6 @@
 import * as v from 'valibot';
 import { signInSchema } from '../../src/domain/credentials.js';
-import { findUser, isVerified, lockUser } from '../auth/accounts.js';
+import { findUser, isVerified, lockUser, spellingOf } from '../auth/accounts.js';
 import { wrongCredentials } from '../auth/passwords.js';
 import { endSession, refreshSession, startSession } from '../auth/sessions.js';
 import { sha256 } from '../auth/tokens.js';
@@ -16,7 +16,8 @@ export async function signInRoutes(app, { db, passwords, limits }) {
   app.addHook('onRequest', limits.anyCall);
 
   app.post('/auth/login', async (request) => {
-    const { email, password } = parseRequest(signInSchema, request.body);
+    const { email: typed, password } = parseRequest(signInSchema, request.body);
+    const email = await spellingOf(db, typed);
     const passwordHash = (await findUser(db, 'email', email))?.passwordHash;
     await passwords.check({ email, password, passwordHash, address: addressOf(request) });
 

@@ -17,6 +17,9 @@ export const email = v.pipe(
   v.check((value) => value.length <= LIMITS.email && EMAIL.test(value), AN_EMAIL),
 );
 
+/** For a new account. In a name, `%` and `!` ask a mail server to pass the mail on to another domain. */
+export const newEmail = v.pipe(email, v.regex(/^[^%!]+@[\w.\u00a1-\ufefe-]+$/, AN_EMAIL));
+
 /** A password offered for checking. */
 export const password = v.pipe(
   v.string('Enter your password.'),
@@ -35,5 +38,5 @@ export const newPassword = v.pipe(
 );
 
 export const signInSchema = v.object({ email, password }, REQUIRED);
-export const signUpSchema = v.object({ email, password: newPassword }, REQUIRED);
+export const signUpSchema = v.object({ email: newEmail, password: newPassword }, REQUIRED);
 export const resetRequestSchema = v.object({ email }, REQUIRED);
