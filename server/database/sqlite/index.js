@@ -6,6 +6,7 @@ import { Kysely, SqliteDialect, SqliteQueryCompiler } from 'kysely';
 import { RateLimiterMemory } from 'rate-limiter-flexible';
 import { SettingError } from '../../settings.js';
 import { migrate } from '../migrate.js';
+import { lockFolder } from './lock.js';
 import { createScrubber } from './scrub.js';
 import { shareCommits } from './shareCommits.js';
 
@@ -88,30 +89,19 @@ function createConnection(file) {
 /** @typedef {ReturnType<typeof createConnection>} Connection */
 
 /**
- * Holds a lock that the system gives back when this process ends, however it ends.
- * @param {string} folder
- */
-function claim(folder) {
-  const lock = new Sqlite(path.join(folder, 'lock'), { timeout: BUSY_TIMEOUT_MS });
-  try {
-    return lock.exec('pragma journal_mode = MEMORY; begin exclusive');
-  } catch (error) {
-    lock.close();
-    if (Object(error).code !== 'SQLITE_BUSY') throw error;
-    throw new Error(
-      `a server is already running on ${folder}. Stop it first; several servers need PostgreSQL.`,
-    );
-  }
-}
-
-/**
  * @param {string} file a path, or `:memory:`
  * @param {(line: string) => void} log
  * @returns {Promise<Database>}
  */
 export async function openSqlite(file, log) {
   const isOnDisk = file !== ':memory:';
-  const lock = isOnDisk ? claim(path.dirname(file)) : undefined;
+  const folder = path.dirname(file);
+  const lock = isOnDisk ? lockFolder(folder) : undefined;
+  if (isOnDisk && !lock) {
+    throw new Error(
+      `a server is already running on ${folder}. Stop it first; several servers need PostgreSQL.`,
+    );
+  }
   const isUsed = existsSync(file);
   const connection = createConnection(file);
   /** @type {Db} */
