@@ -3,6 +3,7 @@ import { readFileSync } from 'node:fs';
 import { backup } from './commands/backup.js';
 import { moveTo } from './commands/moveTo.js';
 import { serve } from './commands/serve.js';
+import { createLog } from './log.js';
 import { SettingError } from './settings.js';
 
 const HELP = `Usage:
@@ -14,20 +15,21 @@ const HELP = `Usage:
 
 Settings are environment variables, such as PORT, DATA_DIR and DATABASE_URL. docs/hosting.md lists them.`;
 
-/** @type {string[]} Written once a turn, since a write for each request costs as much as a query. */
-const lines = [];
-const flush = () => lines.length > 0 && process.stdout.write(`${lines.splice(0).join('\n')}\n`);
-process.on('exit', flush);
+/** Longer than a stop takes, unless a database or the log's reader has stalled. */
+const EXIT_WITHIN_MS = 10_000;
 
-/** @param {string} line */
-function log(line) {
-  if (lines.push(line) === 1) setImmediate(flush);
+const log = createLog(process.stdout);
+
+async function serveUntilStopped() {
+  await serve(log);
+  for (const signal of ['SIGTERM', 'SIGINT'])
+    process.once(signal, () => setTimeout(() => process.exit(1), EXIT_WITHIN_MS).unref());
 }
 
 /** @param {string[]} args */
 async function run(args) {
   const [command, value] = args;
-  if (args.length === 0) return serve(log);
+  if (args.length === 0) return serveUntilStopped();
   if (args.includes('--help') || args.includes('-h')) return log(HELP);
   if (command === '--version')
     return log(JSON.parse(readFileSync(new URL('../package.json', import.meta.url), 'utf8')).version);

@@ -1,6 +1,6 @@
 import { isDeepStrictEqual } from 'node:util';
 import { sql } from 'kysely';
-import { openPostgres } from '../database/postgres.js';
+import { openForUpkeep } from '../database/postgres.js';
 import { existingFileIn, openSqlite } from '../database/sqlite/index.js';
 import { TABLES } from '../database/tables.js';
 import { blaming, readDatabaseUrl, readStorage } from '../settings.js';
@@ -45,15 +45,15 @@ export async function moveTo(address, log) {
   const source = await blaming('DATA_DIR', () => openSqlite(file, () => {}));
   const marks = await marksIn(source.db);
   await blaming(TARGET, async () => {
-    const target = await openPostgres(url, log);
-    await target.db.transaction().execute(async (transaction) => {
+    const target = await openForUpkeep(url, log);
+    await target.transaction().execute(async (transaction) => {
       await sql`lock table users`.execute(transaction);
       const present = await marksIn(transaction);
       if (present.size === 0) await copyTables(source.db, transaction);
       else if (!isDeepStrictEqual(present, marks)) throw new Error('the database is not empty.');
     });
-    await sql`analyze ${sql.join(TABLES.map(sql.table))}`.execute(target.db);
-    await target.close();
+    await sql`analyze ${sql.join(TABLES.map(sql.table))}`.execute(target);
+    await target.destroy();
   });
   await source.close();
   log(
