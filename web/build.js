@@ -11,14 +11,19 @@ const outDir = path.join(root, 'dist');
 
 /** Our code has JSX in .js files, and these libraries need the worklets plugin or dragging does nothing. */
 const NEEDS_BABEL = /node_modules\/react-native-(reanimated|worklets|gesture-handler|draggable-flatlist)\//;
+const HAS_STAND_INS = /^react-native-(reanimated|gesture-handler)$/;
+
+/** @param {string} file */
+const isOurs = (file) => !path.relative(root, file).includes('node_modules');
 
 /** @type {import('vite').Plugin} */
 const reactNativeSource = {
   name: 'react-native-source',
   enforce: 'pre',
+  resolveId: (name, importer = '') =>
+    HAS_STAND_INS.test(name) && isOurs(importer) ? path.join(root, 'web/standIns.js') : null,
   async transform(code, filename) {
-    const isOurs = !path.relative(root, filename).includes('node_modules');
-    if (!filename.endsWith('.js') || !(isOurs || NEEDS_BABEL.test(filename))) return null;
+    if (!filename.endsWith('.js') || !(isOurs(filename) || NEEDS_BABEL.test(filename))) return null;
     const result = await babel.transformAsync(code, {
       filename,
       cwd: root,
@@ -30,6 +35,14 @@ const reactNativeSource = {
     });
     return result?.code;
   },
+};
+
+/** @type {import('vite').Plugin} Names the script of the later screens in a link that main.js switches on. */
+const linkToLaterScreens = {
+  name: 'link-to-later-screens',
+  transformIndexHtml: (_html, { chunk }) => [
+    { tag: 'link', attrs: { id: 'later', href: `/${chunk?.dynamicImports[0]}` }, injectTo: 'head' },
+  ],
 };
 
 function isUpToDate() {
@@ -53,14 +66,13 @@ if (!isUpToDate()) {
     configFile: false,
     root: path.join(root, 'web'),
     logLevel: 'error',
-    plugins: [reactNativeSource],
+    plugins: [reactNativeSource, linkToLaterScreens],
     define: { __DEV__: 'false', global: 'globalThis' },
     resolve: {
       alias: { 'react-native': 'react-native-web' },
       extensions: ['.web.js', '.js', '.mjs', '.json'],
     },
-    // One script, so that a page left open needs no file that an update has removed.
-    build: { outDir, emptyOutDir: true, rolldownOptions: { output: { codeSplitting: false } } },
+    build: { outDir, emptyOutDir: true },
   });
   await writeServiceWorker(outDir);
   writeCompressed(outDir);

@@ -17,6 +17,10 @@ const keepForOffline = () =>
     .then((registration) => registration.update())
     .catch(() => {});
 
-addEventListener('load', keepForOffline);
+addEventListener('firstscreen', () => {
+  // The page then holds the later screens without running them, even once an update has removed their file.
+  document.getElementById('later')?.setAttribute('rel', 'modulepreload');
+  keepForOffline();
+});
 // An installed app can stay open for weeks.
 document.addEventListener('visibilitychange', () => document.hidden || keepForOffline());

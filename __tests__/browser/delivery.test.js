@@ -9,7 +9,9 @@ import { BUILD, holds, setUpWorld } from './world';
 
 const scratch = scratchFolder();
 const webRoot = path.join(scratch.folder, 'dist');
-const SCRIPT = `/assets/${readdirSync(path.join(BUILD, 'assets')).find((name) => name.endsWith('.js'))}`;
+const [SCRIPT, LATER_SCRIPT] = readdirSync(path.join(BUILD, 'assets'))
+  .filter((name) => name.endsWith('.js'))
+  .map((name) => `/assets/${name}`);
 const AS_A_PAGE = { headers: { accept: 'text/html' } };
 
 cpSync(BUILD, webRoot, { recursive: true });
@@ -19,12 +21,13 @@ afterAll(scratch.remove);
 
 /** Serves a build that names itself in `window.release`. As from a tarball, its files' sizes and times say nothing. */
 function release(name) {
-  const read = (file) => readFileSync(path.join(BUILD, file), 'utf8');
-  const script = `/assets/index-${name}.js`;
+  const renamed = (text) => text.replace(/\b(index|laterScreens)-[\w-]{8}\.js/g, `$1-${name}.js`);
+  const read = (file) => renamed(readFileSync(path.join(BUILD, file), 'utf8'));
   rmSync(webRoot, { recursive: true });
   cpSync(BUILD, webRoot, { recursive: true, filter: (file) => !/\.(js|br|gz)$/.test(file) });
-  writeFileSync(path.join(webRoot, script), `window.release = '${name}';${read(SCRIPT)}`);
-  writeFileSync(path.join(webRoot, 'index.html'), read('index.html').replace(SCRIPT, script));
+  writeFileSync(path.join(webRoot, renamed(SCRIPT)), `window.release = '${name}';${read(SCRIPT)}`);
+  for (const file of [LATER_SCRIPT, 'index.html'])
+    writeFileSync(path.join(webRoot, renamed(file)), read(file));
   const write = "import('./web/delivery.js').then((steps) => steps.writeServiceWorker(process.argv[1]))";
   execFileSync(process.execPath, ['-e', write, webRoot]);
   for (const file of readdirSync(webRoot)) utimesSync(path.join(webRoot, file), 1, 1);
@@ -69,7 +72,7 @@ test('the first visit fetches each script once, and a later one none', async () 
   world.server.app.server.on('request', note);
   const { page, see } = await world.open();
   await storedForOffline(page);
-  expect(fetched.splice(0)).toEqual([SCRIPT, '/sw.js']);
+  expect(fetched.splice(0).sort()).toEqual([SCRIPT, LATER_SCRIPT, '/sw.js']);
 
   await page.reload();
   await see('Forgot password');
@@ -94,6 +97,8 @@ test('with no network any screen opens, and its edits sync later', async () => {
     [`/goals/${goal.id}`, goal.title],
     [`/goal?id=${goal.id}`, 'Edit goal'],
     ['/settings', 'Settings'],
+    ['/tasks', 'Tasks'],
+    ['/import', 'Import'],
     ['/', 'Dashboard'],
   ]) {
     await page.goto(world.server.url + address);
@@ -124,6 +129,7 @@ test('the server’s own addresses and a missing script are never answered with 
   }
   expect((await storedAddresses(page)).sort()).toEqual([
     SCRIPT,
+    LATER_SCRIPT,
     '/icon.svg',
     '/index.html',
     '/manifest.webmanifest',
@@ -165,3 +171,61 @@ test('an update arrives without touching what is being typed, and runs from the 
   await see('Half a thought');
   expect(await page.evaluate('window.release')).toBe('two');
 }, 120_000);
+
+test('a page that an update has overtaken still opens its later screens', async () => {
+  release('one');
+  const { page, context, role } = await world.signedInWith([aTask()]);
+  await storedForOffline(page);
+  release('two');
+  await page.evaluate(() => document.dispatchEvent(new Event('visibilitychange')));
+  await until(async () => !(await storedAddresses(page)).includes('/assets/laterScreens-one.js'));
+  await (await context.newCDPSession(page)).send('Network.clearBrowserCache');
+  await role('tab', 'Tasks').click();
+  await role('heading', 'Tasks').waitFor();
+});
+
+test('a later screen that did not download says so, and opens after a reload', async () => {
+  for (const ending of ['', '.br', '.gz']) rmSync(path.join(webRoot, LATER_SCRIPT + ending));
+  const { role, press, see } = await world.signedInWith([aTask()]);
+  await role('tab', 'Tasks').click();
+  await see('This screen has not been downloaded');
+  cpSync(BUILD, webRoot, { recursive: true });
+  await press('Reload');
+  await role('heading', 'Tasks').waitFor();
+});
+
+test('an update that is given the old page, or a maintenance page, is refused until the right one comes', async () => {
+  const index = path.join(webRoot, 'index.html');
+  release('one');
+  const oldPage = readFileSync(index);
+  const { page, context, see } = await world.open();
+  await storedForOffline(page);
+  const update = () =>
+    page.evaluate(() =>
+      navigator.serviceWorker.ready
+        .then((registration) => registration.update())
+        .then(
+          ({ installing }) =>
+            new Promise((resolve) => {
+              installing.onstatechange = () =>
+                /activated|redundant/.test(installing.state) && resolve(installing.state);
+            }),
+        ),
+    );
+  async function releaseOffline() {
+    await context.setOffline(true);
+    await page.reload();
+    await see('Forgot password');
+    await context.setOffline(false);
+    return page.evaluate('window.release');
+  }
+
+  release('two');
+  const newPage = readFileSync(index);
+  for (const wrong of [oldPage, '<h1>Back soon</h1>']) {
+    writeFileSync(index, wrong);
+    expect([await update(), await releaseOffline()]).toEqual(['redundant', 'one']);
+  }
+  writeFileSync(index, newPage);
+  expect([await update(), await releaseOffline()]).toEqual(['activated', 'two']);
+});

@@ -41,7 +41,10 @@ async function startRelay(tls) {
     }
   });
   await once(relay.listen(0, '127.0.0.1'), 'listening');
-  endings.push(() => (relay.close(), sockets.forEach((socket) => socket.destroy())));
+  endings.push(() => {
+    relay.close();
+    for (const socket of sockets) socket.destroy();
+  });
   return {
     url: Object.assign(new URL(storage.env.DATABASE_URL), { host: `127.0.0.1:${relay.address().port}` }).href,
     setFrozen(value) {

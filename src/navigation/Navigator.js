@@ -10,10 +10,8 @@ import { selectIsOnlyCopy, selectIsOpen } from '../redux/selectors/account';
 import { CheckInEditor } from '../screens/CheckInEditor';
 import { CreateAccount } from '../screens/CreateAccount';
 import { ForgotPassword } from '../screens/ForgotPassword';
-import { GoalDetail } from '../screens/GoalDetail';
 import { Entries } from '../screens/GoalDetail/Entries';
 import { GoalEditor } from '../screens/GoalEditor';
-import { Import } from '../screens/Import';
 import { MilestoneEditor } from '../screens/MilestoneEditor';
 import { NoteEditor } from '../screens/NoteEditor';
 import { Notices } from '../screens/Notices';
@@ -25,6 +23,7 @@ import { Settings } from '../screens/Settings';
 import { SignIn } from '../screens/SignIn';
 import { TaskEditor } from '../screens/TaskEditor';
 import { Welcome } from '../screens/Welcome';
+import { GoalDetail, Import, noteFirstScreen } from './laterScreens';
 import { linking } from './linking';
 import { ProviderReturns } from './ProviderReturns';
 import { Reminders } from './Reminders';
@@ -62,7 +61,7 @@ export function Navigator() {
   const workspaceId = useAppSelector((state) => state.workspace.id);
 
   return (
-    <NavigationContainer theme={theme} linking={linking} documentTitle={PAGE_TITLE}>
+    <NavigationContainer theme={theme} linking={linking} documentTitle={PAGE_TITLE} onReady={noteFirstScreen}>
       <Stack.Navigator
         detachInactiveScreens={DETACHES_COVERED_SCREENS}
         screenLayout={layOutScreen}

@@ -7,7 +7,7 @@ import { COLUMN_WIDTH, RAIL_WIDTH, SPACE, useColors, useIsWide } from '../compon
 import { Dashboard } from '../screens/Dashboard';
 import { Goals } from '../screens/Goals';
 import { History } from '../screens/History';
-import { Tasks } from '../screens/Tasks';
+import { Tasks } from './laterScreens';
 import { WhenLoaded } from './WhenLoaded';
 
 const Tab = createBottomTabNavigator();
