@@ -18,7 +18,7 @@ const keepForOffline = () =>
     .catch(() => {});
 
 addEventListener('firstscreen', () => {
-  // The page then holds the later screens without running them, even once an update has removed their file.
+  // The page then holds the later screens, even if an update removes their file before they run.
   document.getElementById('later')?.setAttribute('rel', 'modulepreload');
   keepForOffline();
 });

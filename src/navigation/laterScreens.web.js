@@ -3,8 +3,17 @@ import { Button } from '../components/ui/Button';
 import { Message } from '../components/ui/Message';
 import { Loading } from '../screens/Opening';
 
+/** Running the script holds up taps for a moment, so the first ones go before it. */
+const RUN_AFTER_MS = 1000;
+
 /** @type {typeof import('./laterScreens.js') | undefined} */
 let screens;
+
+const load = () =>
+  import('./laterScreens.js').then(
+    (loaded) => void (screens = loaded),
+    () => {},
+  );
 
 /** A browser does not ask again for a script that failed, so only a reload helps. */
 const Missing = () => (
@@ -23,17 +32,9 @@ const Missing = () => (
  */
 const later = (name) =>
   function Later(/** @type {any} */ props) {
-    const [outcome, setOutcome] = useState(screens ? 'loaded' : 'loading');
-    useEffect(() => {
-      import('./laterScreens.js').then(
-        (loaded) => {
-          screens = loaded;
-          setOutcome('loaded');
-        },
-        () => setOutcome('failed'),
-      );
-    }, []);
-    if (!screens) return outcome === 'failed' ? <Missing /> : <Loading />;
+    const [wasTried, setTried] = useState(Boolean(screens));
+    useEffect(() => void load().then(() => setTried(true)), []);
+    if (!screens) return wasTried ? <Missing /> : <Loading />;
     const Screen = screens[name];
     return <Screen {...props} />;
   };
@@ -45,4 +46,5 @@ export const Tasks = later('Tasks');
 /** Once it has been painted, web/main.js fetches the rest. */
 export function noteFirstScreen() {
   requestAnimationFrame(() => setTimeout(() => dispatchEvent(new Event('firstscreen'))));
+  setTimeout(load, RUN_AFTER_MS);
 }
