@@ -51,7 +51,7 @@ test.each(['Google', 'GitHub'])('%s creates no account for an address that is no
 
 test('a full account says so until there is room, and Settings links the privacy policy', async () => {
   const goal = aGoal();
-  const notes = Array.from({ length: 50 }, () => aNote(goal, { body: 'x'.repeat(20_000) }));
+  const notes = Array.from({ length: 51 }, () => aNote(goal, { body: 'x'.repeat(20_000) }));
   await openWith([goal, ...notes]);
   await press('Settings');
   await control('button', 'Privacy policy');
