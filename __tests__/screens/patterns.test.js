@@ -90,9 +90,15 @@ test('each goal’s days stand beside the others, with a verdict only on evidenc
     aGoal({ title }),
   );
   const days = Array.from({ length: 30 }, (_, index) => addDays('2026-12-07', index));
-  // Of each three days, the first is a swim with energy 5, and the others are in the office with 1 and 2.
+  // Of each three days, the first is a swim with energy 5, and the others have 1 and 2, nearly all in the office.
   const checkIns = days.map((day, index) =>
-    rated(day, 3, [5, 1, 2][index % 3], ...(index % 3 ? [office] : []), ...(index < 8 ? [gave] : [])),
+    rated(
+      day,
+      3,
+      [5, 1, 2][index % 3],
+      ...(index % 3 && ![1, 4].includes(index) ? [office] : []),
+      ...(index < 8 ? [gave] : []),
+    ),
   );
   const swims = days
     .filter((_, index) => index % 3 === 0)
@@ -106,9 +112,10 @@ test('each goal’s days stand beside the others, with a verdict only on evidenc
   await press('Energy', 'radio');
   await world.account.push([deleteOf(gave)]);
   await gone('Given up');
-  expect(listed(/^(Swim|Office|Piano|Higher|Lower|No clear|\d\.\d on)/)).toEqual([
-    ...['Office', 'Lower', '1.5 on 20 days · 5.0 on 10 others'],
+  expect(listed(/^(Swim|Office|Piano|Higher|Lower|No clear|This may|\d\.\d on)/)).toEqual([
     ...['Swim', 'Higher', '5.0 on 10 days · 1.5 on 20 others'],
+    // Its days are lower only for having no swim.
+    ...['Office', '1.6 on 18 days · 4.3 on 12 others', 'This may be chance, weekends or another goal'],
     // The others are (80 − 6) / 28.
     ...['Piano', '3.0 on 2 days · 2.6 on 28 others', 'No clear difference yet: too few days'],
   ]);
@@ -126,7 +133,8 @@ test('under a goal filter, nothing denies the check-ins that do not name it', as
   await see('Nothing for this goal on this day.');
   await see(/^Check in on this goal’s days, and/);
   await press('Timeline', 'tab');
-  await see(/^No check-in names this goal in these 30 days/);
+  await press('Back to today');
+  await see(/^None of this goal’s days in these 30 has a check-in/);
   expect(isShown(/^No check-ins/)).toBe(false);
 });
 
@@ -173,5 +181,8 @@ test('the chart answers a tap, averages a dense year, and keeps its period when 
   await choose('Goal', goal.title);
   await see('Averages of 14 days');
   await tapAt(300);
-  await see('Dec 23 – Jan 5 · Mood 3.5 · Energy 3.0');
+  await see('Dec 23 – Jan 5 · Mood 3.4 · Energy 3.0');
+  // The 365th day would be a span of its own.
+  await tapAt(0);
+  await see('Jan 7 – Jan 20 · Mood 2.0 · Energy 3.0');
 });

@@ -85,7 +85,7 @@ test('History lists days newest first, and filters by goal', async () => {
   ]);
   await choose('Goal', goal.title);
   expect(listed(/^Did/)).toEqual(['Did: task', 'Did: milestone']);
-  await see(/No check-in names this goal in these 30 days/);
+  await see(/None of this goal’s days in these 30 has a check-in/);
 });
 
 test('a check-in is linked to a goal, edited there and deleted', async () => {

@@ -108,10 +108,11 @@ test('a goal that stood still gets a next step, a pause or a pass, and what is l
   await press('Add');
   pressBack();
   await see('Next step: Outline the ending');
-  await answerFirst('Keep');
   await answerFirst('Pause');
   await onServer({ title: 'Piano', status: 'paused' });
   expect(listed(/^“/)).toEqual(['“Reason 2”']);
+  await answerFirst('Keep');
+  await gone('“Reason 2”');
 
   await press('Reschedule');
   await press('Tomorrow');

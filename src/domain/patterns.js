@@ -1,9 +1,16 @@
 // What check-ins add up to. docs/progress.md gives the method.
 import groupBy from 'lodash/groupBy.js';
+import maxBy from 'lodash/maxBy.js';
+import { weekdayOf } from './days.js';
 
 /** @typedef {{ mood: number, energy: number }} Ratings */
 /** @typedef {Ratings & { day: string }} RatedDay */
 /** @typedef {keyof Ratings} Measure */
+/**
+ * `gap` is between the two means as they are shown.
+ * @typedef {Record<'own' | 'others', { count: number, mean: number | null }>
+ *   & { gap: number, hasEnough: boolean, verdict: 'Higher' | 'Lower' | null }} Comparison
+ */
 
 export const FEWEST_DAYS = 7;
 
@@ -31,12 +38,6 @@ export function ratedDays(checkIns) {
     .map((day) => ({ day, ...meanRatings(byDay[day]) }));
 }
 
-/** @param {number[]} values */
-function centred(values) {
-  const middle = mean(values);
-  return values.map((value) => value - middle);
-}
-
 /** @type {(one: number[], other: number[]) => number} Over the length of the first. */
 const dot = (one, other) => one.reduce((sum, value, at) => sum + value * other[at], 0);
 
@@ -44,21 +45,43 @@ const dot = (one, other) => one.reduce((sum, value, at) => sum + value * other[a
 const NO_SPREAD = 1e-9;
 
 /**
- * The t statistic of the link between ratings and a goal's days. Both come in runs, which would pass for a link,
- * so each value first loses what the one before it foretells.
- * @param {number[]} ratings
- * @param {boolean[]} isGoalDay
+ * Returns a function that gives what is left of a series after its least-squares fit on these.
+ * @type {(causes: number[][]) => (values: number[]) => number[]}
  */
-function evidence(ratings, isGoalDay) {
-  const offsets = centred(ratings);
-  if (dot(offsets, offsets) < NO_SPREAD) return 0;
-  const carryOver = dot(offsets.slice(1), offsets) / dot(offsets, offsets);
-  const [x, y] = [isGoalDay.map(Number), ratings].map((values) =>
-    centred(values.slice(1).map((value, before) => value - carryOver * values[before])),
-  );
-  const spread = dot(x, x) * dot(y, y);
-  const r = spread < NO_SPREAD ? 0 : dot(x, y) / Math.sqrt(spread);
-  return r * Math.sqrt((x.length - 2) / Math.max(1 - r * r, NO_SPREAD));
+function takingOut(causes) {
+  /** @type {number[][]} Of length 1, and at right angles to each other. */
+  const axes = [];
+  const restOf = (/** @type {number[]} */ values) =>
+    axes.reduce((rest, axis) => {
+      const along = dot(rest, axis);
+      return rest.map((value, at) => value - along * axis[at]);
+    }, values);
+  for (const cause of causes) {
+    const rest = restOf(cause);
+    const spread = dot(rest, rest);
+    if (spread > NO_SPREAD) axes.push(rest.map((value) => value / Math.sqrt(spread)));
+  }
+  return restOf;
+}
+
+/**
+ * Returns a function that gives the t statistic of a goal's link with the ratings, beyond what the known causes explain.
+ * Moods and work come in runs, which would pass for a link, so each value first loses what the one before it foretells.
+ * @type {(ratings: number[], known: number[][]) => (onGoalDays: number[]) => number}
+ */
+function evidenceBeyond(ratings, known) {
+  const offsets = takingOut(known)(ratings);
+  const carryOver = dot(offsets.slice(1), offsets) / Math.max(dot(offsets, offsets), NO_SPREAD);
+  const news = (/** @type {number[]} */ values) =>
+    values.slice(1).map((value, before) => value - carryOver * values[before]);
+  const restOf = takingOut(known.map(news));
+  const y = restOf(news(ratings));
+  return (onGoalDays) => {
+    const x = restOf(news(onGoalDays));
+    const spread = dot(x, x) * dot(y, y);
+    const r = spread < NO_SPREAD ? 0 : dot(x, y) / Math.sqrt(spread);
+    return r * Math.sqrt((x.length - known.length - 1) / Math.max(1 - r * r, NO_SPREAD));
+  };
 }
 
 /**
@@ -67,24 +90,39 @@ function evidence(ratings, isGoalDay) {
  */
 const evidenceNeeded = (goalCount) => 3.2 + 0.35 * Math.log(Math.max(1, goalCount / 8));
 
-/**
- * A goal's days beside the others.
- * @param {RatedDay[]} days
- * @param {Set<string>} goalDays
- * @param {Measure} measure
- * @param {number} goalCount how many goals are compared like this
- */
-export function compareDays(days, goalDays, measure, goalCount) {
-  const ratings = days.map((day) => day[measure]);
-  const isGoalDay = days.map(({ day }) => goalDays.has(day));
-  const [own, others] = [true, false].map((side) => {
-    const values = ratings.filter((_, at) => isGoalDay[at] === side);
+/** @type {(ratings: number[], onGoalDays: number[]) => Comparison} */
+function sideBySide(ratings, onGoalDays) {
+  const [own, others] = [1, 0].map((side) => {
+    const values = ratings.filter((_, at) => onGoalDays[at] === side);
     return { count: values.length, mean: meanIfAny(values) };
   });
-  const hasEnough = Math.min(own.count, others.count) >= FEWEST_DAYS;
-  const t = hasEnough ? evidence(ratings, isGoalDay) : 0;
-  // The verdict stands beside the two means, and must not contradict them as they are shown.
-  const gap = Math.round(10 * (own.mean ?? 0)) - Math.round(10 * (others.mean ?? 0));
-  const isClear = Math.abs(t) > evidenceNeeded(goalCount) && t * gap > 0;
-  return { own, others, hasEnough, verdict: isClear ? (t > 0 ? 'Higher' : 'Lower') : null };
+  const gap = (Math.round(10 * (own.mean ?? 0)) - Math.round(10 * (others.mean ?? 0))) / 10;
+  return { own, others, gap, hasEnough: Math.min(own.count, others.count) >= FEWEST_DAYS, verdict: null };
+}
+
+/**
+ * Each goal's days beside the others. With the weekend taken out, the clearest goal is accepted and taken out too, until none is clear.
+ * @param {RatedDay[]} days
+ * @param {Set<string>[]} goals the days of each
+ * @param {Measure} measure
+ */
+export function compareDays(days, goals, measure) {
+  const ratings = days.map((day) => day[measure]);
+  const series = goals.map((goalDays) => days.map(({ day }) => Number(goalDays.has(day))));
+  const comparisons = series.map((onGoalDays) => sideBySide(ratings, onGoalDays));
+  const known = [days.map(() => 1), days.map(({ day }) => Number(weekdayOf(day) % 6 === 0))];
+
+  let left = [...goals.keys()].filter((at) => comparisons[at].hasEnough);
+  const needed = evidenceNeeded(left.length);
+  for (;;) {
+    const evidence = evidenceBeyond(ratings, known);
+    const weighed = left.map((at) => ({ at, t: evidence(series[at]) }));
+    const clearest = maxBy(weighed, ({ t }) => Math.abs(t));
+    if (!clearest || Math.abs(clearest.t) <= needed) return comparisons;
+    const { at, t } = clearest;
+    // The verdict stands beside the two means, and must not contradict them as they are shown.
+    if (t * comparisons[at].gap > 0) comparisons[at].verdict = t > 0 ? 'Higher' : 'Lower';
+    known.push(series[at]);
+    left = left.filter((other) => other !== at);
+  }
 }

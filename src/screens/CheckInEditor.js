@@ -13,6 +13,7 @@ import { ErrorText } from '../components/ui/Text';
 import { addDays, isDay } from '../domain/days';
 import { useAppSelector, useToday } from '../redux/hooks';
 import { selectAllGoals } from '../redux/selectors/goals';
+import { selectGoal } from '../redux/selectors/records';
 
 const MOODS = ['Awful', 'Low', 'Okay', 'Good', 'Great'];
 const ENERGIES = ['Drained', 'Low', 'Steady', 'High', 'Full'];
@@ -22,10 +23,13 @@ const PROGRESS_OPTIONS = RATINGS.map((value) => ({ value, label: String(value), 
 /** @param {import('../navigation/routes').ScreenProps<'CheckInEditor'>} props */
 export function CheckInEditor({ navigation, route }) {
   const today = useToday();
-  const editor = useEditor('checkIn', route.params?.id, { date: today, mood: route.params?.mood ?? 0 });
+  const { date = today, mood = 0 } = /** @type {{ date?: string, mood?: number }} */ (route.params ?? {});
+  const goalId = useAppSelector((state) => selectGoal(state, route.params?.goalId)?.id);
+  const editor = useEditor('checkIn', route.params?.id, { date, mood, goalIds: goalId ? [goalId] : [] });
   const { bind, change, errors, stored, values } = editor;
   const goals = useAppSelector(selectAllGoals).filter(
-    ({ id, status }) => status === 'active' || values.goalIds.includes(id) || stored?.goalIds.includes(id),
+    ({ id, status }) =>
+      status === 'active' || [goalId, ...values.goalIds, ...(stored?.goalIds ?? [])].includes(id),
   );
 
   const save = () =>

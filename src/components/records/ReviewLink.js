@@ -1,6 +1,7 @@
+import { addDays } from '../../domain/days';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../redux/hooks';
-import { selectReviewWeek } from '../../redux/selectors/review';
+import { selectLastWeek } from '../../redux/selectors/review';
 import { daySpan } from '../ui/format';
 import { Icon } from '../ui/Icon';
 import { CardSlice, Row } from '../ui/Row';
@@ -8,7 +9,7 @@ import { Text } from '../ui/Text';
 
 export function ReviewLink() {
   const navigation = useAppNavigation();
-  const { first, last } = useAppSelector(selectReviewWeek);
+  const last = useAppSelector(selectLastWeek);
   return (
     <CardSlice isFirst isLast>
       <Row
@@ -16,7 +17,7 @@ export function ReviewLink() {
         leading={<Icon name="review" color="accent" />}
         aside={
           <>
-            <Text type="detail">{daySpan(first, last)}</Text>
+            <Text type="detail">{daySpan(addDays(last, -6), last)}</Text>
             <Icon name="forward" size={18} />
           </>
         }

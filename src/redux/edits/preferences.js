@@ -20,5 +20,11 @@ const changeSettings = (fields) => (dispatch, getState) => {
 /** @param {number} weekStart 0 is Sunday */
 export const setWeekStart = (weekStart) => changeSettings({ weekStart });
 
-/** @param {string} reviewedThrough the last day of the week */
-export const finishReview = (reviewedThrough) => changeSettings({ reviewedThrough });
+/**
+ * It never moves back, as it would after a change of week start.
+ * @type {(lastDayOfWeek: string) => import('../store').Thunk}
+ */
+export const finishReview = (last) => (dispatch, getState) => {
+  if (last > (selectSettings(getState())?.reviewedThrough ?? ''))
+    dispatch(changeSettings({ reviewedThrough: last }));
+};

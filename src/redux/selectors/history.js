@@ -44,6 +44,10 @@ const daysOf = (/** @type {GoalFilter} */ goalId) => (goalId ? daysOfGoal(goalId
 /** @type {(state: State, day: string) => boolean} */
 export const selectHasCheckIn = (state, day) => allDays.checkIn(state).get(day).length > 0;
 
+/** No moment is before this day. @param {State} state */
+export const selectFirstDay = (state) =>
+  addDays(KINDS.map((kind) => allDays[kind](state).keys()[0] ?? state.status.today).sort()[0], -1);
+
 /** @type {(record: any, entity: Moment['entity'], zone: string) => Moment} */
 const momentOf = weakMapMemoize((record, entity, _zone) => {
   const day = isDated(entity) ? record.date : localDay(completionTime(record));
@@ -60,12 +64,16 @@ const momentsOf = weakMapMemoize((records, entity, zone) =>
   records.map((record) => momentOf(record, entity, zone)).sort(NEWEST_FIRST),
 );
 
-/** @type {(days: Groups<unknown>, entity: Moment['entity'], zone: string, count: number) => Moment[]} */
-const newestIn = weakMapMemoize((days, entity, zone, count) => {
+/** @type {(days: Groups<unknown>, entity: Moment['entity'], zone: string, count: number, last: string | null) => Moment[]} */
+const newestIn = weakMapMemoize((days, entity, zone, count, last) => {
   const keys = days.keys();
+  // A step's day in UTC can be the one after its own.
+  const end = last ? sortedIndex(keys, addDays(last, 2)) : keys.length;
   const moments = [];
-  for (let at = keys.length - 1; at >= 0 && moments.length < count; at--)
-    moments.push(...momentsOf(days.get(keys[at]), entity, zone).slice(0, count - moments.length));
+  for (let at = end - 1; at >= 0 && moments.length < count; at--) {
+    const all = momentsOf(days.get(keys[at]), entity, zone);
+    moments.push(...(last ? all.filter(({ day }) => day <= last) : all).slice(0, count - moments.length));
+  }
   return moments;
 });
 
@@ -84,11 +92,12 @@ function inRows(moments) {
   return [...rows.values()];
 }
 
-/** The newest `count` moments by day. */
+/** The newest `count` moments by day, up to the `last` day if there is one. */
 export const selectTimeline = selector(
-  (state, /** @type {GoalFilter} */ goalId, /** @type {number} */ count) => [
+  /** @param {State} state @param {GoalFilter} goalId @param {number} count @param {string | null} [last] */
+  (state, goalId, count, last = null) => [
     count,
-    ...KINDS.map((kind) => newestIn(daysOf(goalId)[kind](state), kind, state.status.zone, count + 1)),
+    ...KINDS.map((kind) => newestIn(daysOf(goalId)[kind](state), kind, state.status.zone, count + 1, last)),
   ],
   (count, ...kinds) => {
     const moments = flat(kinds).sort(NEWEST_FIRST);
@@ -135,22 +144,52 @@ export const selectPeriod = selector(
   (checkIns, entries, tasks, milestones) => ({ checkIns, entries, tasks, milestones }),
 );
 
-/** One point for each day with check-ins, oldest first. */
-export const selectChartPoints = selector(
-  (state, /** @type {GoalFilter} */ goalId, /** @type {number} */ dayCount) => {
-    const tomorrow = addDays(state.status.today, 1);
-    return [between('checkIn', daysOf(goalId).checkIn(state), addDays(tomorrow, -dayCount), tomorrow)];
-  },
-  ratedDays,
-);
-
-/** @type {(state: State, first: string, last: string, goalId: GoalFilter) => Moment[]} Call it with one day twice. */
-export const selectDayMoments = selector(
+/** @type {(state: State, first: string, last: string, goalId: GoalFilter) => Moment[]} In no order. */
+export const selectMoments = selector(
   (state, first, last, goalId) => [selectPeriod(state, first, last, goalId), state.status.zone],
   ({ checkIns: checkIn, entries: entry, tasks: task, milestones: milestone }, zone) =>
-    inRows(
-      KINDS.flatMap((kind) => momentsOf({ checkIn, entry, task, milestone }[kind], kind, zone)).sort(
-        NEWEST_FIRST,
+    flat(
+      KINDS.map((kind) =>
+        ({ checkIn, entry, task, milestone })[kind].map((record) => momentOf(record, kind, zone)),
       ),
     ),
+);
+
+export const selectDayRows = selector(
+  (state, /** @type {string} */ day, /** @type {GoalFilter} */ goalId) => [
+    selectMoments(state, day, day, goalId),
+  ],
+  (moments) => inRows([...moments].sort(NEWEST_FIRST)),
+);
+
+/** @typedef {[first: string, last: string, goalId: GoalFilter]} Days */
+
+/** The days that have a moment. Under a filter, these are the goal's days. */
+const selectActiveDays = selector(
+  (state, /** @type {Days} */ ...days) => [selectMoments(state, ...days)],
+  (moments) => new Set(moments.map(({ day }) => day)),
+);
+
+const rememberedRatings = weakMapMemoize(ratedDays);
+
+/** One mean for each day with check-ins, oldest first. On a goal's day, every check-in counts for it. */
+export const selectRatedDays = selector(
+  (state, /** @type {Days} */ ...[first, last, goalId]) => [
+    rememberedRatings(between('checkIn', allDays.checkIn(state), first, addDays(last, 1))),
+    goalId ? selectActiveDays(state, first, last, goalId) : null,
+  ],
+  (rated, goalDays) => (goalDays ? rated.filter(({ day }) => goalDays.has(day)) : rated),
+);
+
+/** @param {State} state @param {GoalFilter} goalId @param {number} dayCount */
+export const selectChartPoints = (state, goalId, dayCount) =>
+  selectRatedDays(state, addDays(state.status.today, 1 - dayCount), state.status.today, goalId);
+
+export const selectCalendar = selector(
+  (state, /** @type {Days} */ ...days) => [
+    selectRatedDays(state, ...days),
+    selectActiveDays(state, ...days),
+    ...days,
+  ],
+  (rated, active, first, last, goalId) => ({ rated, active, first, last, goalId }),
 );

@@ -1,35 +1,24 @@
 import { weekdayOf } from '../../domain/days';
-import { localDay } from '../../domain/localTime';
-import { completionTime } from '../../domain/ordering';
-import { compareDays, meanIfAny, ratedDays } from '../../domain/patterns';
+import { compareDays, meanIfAny } from '../../domain/patterns';
 import { selectAllGoals } from './goals';
-import { selectPeriod } from './history';
+import { selectMoments, selectRatedDays } from './history';
 import { selector } from './selector';
 
-/** @typedef {[first: string, last: string, goalId: string | null, measure: import('../../domain/patterns').Measure]} View */
+/** @typedef {[...import('./history').Days, import('../../domain/patterns').Measure]} View */
 
-/** The rated days of a period, and each goal's days in it: those with a check-in that names it, an entry, or a step of it completed. */
-const selectDays = selector(
-  (state, /** @type {string} */ first, /** @type {string} */ last) => [selectPeriod(state, first, last)],
-  ({ checkIns, entries, tasks, milestones }) => {
-    /** @type {Map<string, Set<string>>} */
-    const byGoal = new Map();
-    /** @type {(goalId: string, day: string) => unknown} */
-    const add = (goalId, day) => byGoal.set(goalId, (byGoal.get(goalId) ?? new Set()).add(day));
-    for (const { goalIds, date } of checkIns) for (const goalId of goalIds) add(goalId, date);
-    for (const { goalId, date } of entries) add(goalId, date);
-    for (const step of [...tasks, ...milestones])
-      if (step.goalId) add(step.goalId, localDay(completionTime(step)));
-    return { rated: ratedDays(checkIns), byGoal };
-  },
-);
-
-export const selectRatedDays = selector(
-  (state, /** @type {[string, string, string | null]} */ ...[first, last, goalId]) => [
-    selectDays(state, first, last),
-    goalId,
+/** Each goal's days in a period: those with a check-in that names it, an entry, or a step of it completed. */
+const selectDaysByGoal = selector(
+  (state, /** @type {string} */ first, /** @type {string} */ last) => [
+    selectMoments(state, first, last, null),
   ],
-  ({ rated, byGoal }, goalId) => (goalId ? rated.filter(({ day }) => byGoal.get(goalId)?.has(day)) : rated),
+  (moments) => {
+    /** @type {Map<unknown, Set<string>>} */
+    const byGoal = new Map();
+    for (const { entity, record, day } of moments)
+      for (const goalId of entity === 'checkIn' ? record.goalIds : [record.goalId])
+        byGoal.set(goalId, (byGoal.get(goalId) ?? new Set()).add(day));
+    return byGoal;
+  },
 );
 
 /** By weekday, Sunday first. */
@@ -48,17 +37,22 @@ export const selectWeekdayMeans = selector(
 /** Each goal that has a rated day, those with a verdict first. */
 export const selectGoalPatterns = selector(
   (state, /** @type {View} */ ...[first, last, , measure]) => [
-    selectDays(state, first, last),
+    selectRatedDays(state, first, last, null),
+    selectDaysByGoal(state, first, last),
     selectAllGoals(state),
     measure,
   ],
-  ({ rated, byGoal }, goals, measure) => {
+  (rated, byGoal, goals, measure) => {
     const compared = goals.flatMap((goal) => {
       const days = byGoal.get(goal.id);
       return days && rated.some(({ day }) => days.has(day)) ? { goal, days } : [];
     });
-    return compared
-      .map(({ goal, days }) => ({ id: goal.id, goal, ...compareDays(rated, days, measure, compared.length) }))
+    return compareDays(
+      rated,
+      compared.map(({ days }) => days),
+      measure,
+    )
+      .map((comparison, at) => ({ id: compared[at].goal.id, goal: compared[at].goal, ...comparison }))
       .sort((a, b) => Number(Boolean(b.verdict)) - Number(Boolean(a.verdict)) || b.own.count - a.own.count);
   },
 );

@@ -1,35 +1,48 @@
 import countBy from 'lodash/countBy';
+import groupBy from 'lodash/groupBy';
+import orderBy from 'lodash/orderBy';
+import partition from 'lodash/partition';
 import { addDays, startOfWeek } from '../../domain/days';
+import { hasEndedBy, isHabit } from '../../domain/habits';
 import { localDay } from '../../domain/localTime';
 import { percentOf } from '../../domain/measure';
+import { completionTime } from '../../domain/ordering';
 import { meanRatings, ratedDays } from '../../domain/patterns';
 import { percentAt } from '../../domain/progress';
-import { selectAgenda } from './dashboard';
-import { selectAllGoals, selectCountedTasks, selectMilestoneSet } from './goals';
-import { flat } from './groups';
+import {
+  selectAllGoals,
+  selectCountedTasks,
+  selectMilestonesByGoal,
+  selectMilestoneSet,
+  selectOpenTasksByGoal,
+} from './goals';
 import { selectPeriod, spanOf } from './history';
 import { selectValueOn } from './measure';
 import { selectGoal, selectSettings, selectWeekStart } from './records';
 import { selector } from './selector';
 
-/** The last week that has ended, and the one before it. */
-export const selectReviewWeek = selector(
-  (state) => [state.status.today, selectWeekStart(state), state.status.zone],
-  (today, weekStart, zone) => {
-    const thisWeek = startOfWeek(today, weekStart);
-    const [week, before] = [-7, -14].map((days) =>
-      spanOf(addDays(thisWeek, days), addDays(thisWeek, days + 6), zone),
-    );
-    return { ...week, before };
-  },
+/** @import { Goal, Milestone, Task } from '../../domain/types' */
+/** @import { State } from '../store' */
+/** @typedef {ReturnType<typeof spanOf>} Week */
+
+/** A week goes by its last day. This is the last one that has ended. */
+export const selectLastWeek = selector(
+  (state) => [state.status.today, selectWeekStart(state)],
+  (today, weekStart) => addDays(startOfWeek(today, weekStart), -1),
 );
 
-/** The offer stays all week, so that it also meets someone who comes back from a week away. */
+/** @type {(state: State, last: string) => Week} */
+const selectWeek = (state, last) => spanOf(addDays(last, -6), last, state.status.zone);
+
+/**
+ * The offer stays all week, so that it also meets someone who comes back from a week away.
+ * A change of week start does not bring it back for a week of which most was reviewed.
+ */
 export const selectIsReviewDue = selector(
-  (state) => [selectAllGoals(state), selectReviewWeek(state), selectSettings(state), state.workspace.isWhole],
-  (goals, { last }, settings, isWhole) =>
+  (state) => [selectAllGoals(state), selectLastWeek(state), selectSettings(state), state.workspace.isWhole],
+  (goals, last, settings, isWhole) =>
     isWhole &&
-    (settings?.reviewedThrough ?? '') < last &&
+    (settings?.reviewedThrough ?? '') < addDays(last, -3) &&
     goals.some(({ createdAt }) => localDay(createdAt) <= last),
 );
 
@@ -39,57 +52,85 @@ function totalsOf({ checkIns, tasks, milestones }) {
   return { steps: tasks.length + milestones.length, ...means };
 }
 
+/** Whether a goal had something planned for later, and nothing due yet. @type {(steps: (Task | Milestone)[], week: Week) => boolean} */
+function wasWaiting(steps, { first, last, end }) {
+  const dated = /** @type {Task[]} */ (steps).filter(
+    (step) => step.dueDate && !(isHabit(step) && hasEndedBy(step, first)),
+  );
+  return (
+    dated.every(({ dueDate }) => String(dueDate) > last) &&
+    dated.some(({ createdAt }) => (createdAt ?? '') < end)
+  );
+}
+
 const selectSummary = selector(
-  (state) => {
-    const { first, last, end, before } = selectReviewWeek(state);
-    return [
-      selectPeriod(state, first, last),
-      selectPeriod(state, before.first, before.last),
-      selectAllGoals(state),
-      end,
-    ];
-  },
-  (period, before, goals, end) => {
+  (state, /** @type {Week} */ week) => [
+    selectPeriod(state, week.first, week.last),
+    selectPeriod(state, addDays(week.first, -7), addDays(week.last, -7)),
+    selectAllGoals(state),
+    week,
+  ],
+  (period, before, goals, { start, end, last }) => {
     const [tasks, milestones, entries] = [period.tasks, period.milestones, period.entries].map((records) =>
       countBy(records, 'goalId'),
     );
-    const hasMoved = (/** @type {{ id: string }} */ { id }) =>
-      id in tasks || id in milestones || id in entries;
+    const rows = goals.map((goal) => ({
+      id: goal.id,
+      goal,
+      last,
+      isCompleted: !!goal.completedAt && goal.completedAt >= start && goal.completedAt < end,
+      tasks: tasks[goal.id] ?? 0,
+      milestones: milestones[goal.id] ?? 0,
+      entries: entries[goal.id] ?? 0,
+    }));
+    const [moved, unmoved] = partition(
+      rows,
+      (row) => row.isCompleted || row.tasks + row.milestones + row.entries > 0,
+    );
     return {
       totals: totalsOf(period),
       totalsBefore: totalsOf(before),
-      moved: goals
-        .filter(hasMoved)
-        .map((goal) => ({
-          id: goal.id,
-          goal,
-          tasks: tasks[goal.id] ?? 0,
-          milestones: milestones[goal.id] ?? 0,
-          entries: entries[goal.id] ?? 0,
-        }))
-        .sort((a, b) => b.milestones - a.milestones || b.tasks - a.tasks),
-      still: goals.filter((goal) => !hasMoved(goal) && goal.status === 'active' && goal.createdAt < end),
+      moved: orderBy(moved, ['isCompleted', 'milestones', 'tasks'], ['desc', 'desc', 'desc']),
+      idle: unmoved
+        .map(({ goal }) => goal)
+        .filter(({ status, createdAt }) => status === 'active' && createdAt < end),
     };
   },
 );
 
 export const selectReview = selector(
-  (state) => [selectSummary(state), selectAgenda(state, false), state.status.today],
-  (summary, agenda, today) => ({
-    ...summary,
-    leftOver: flat(agenda.filter(({ day }) => day < today).map(({ tasks }) => tasks)).reverse(),
-  }),
+  /** @param {State} state @param {string} [last] */
+  (state, last = selectLastWeek(state)) => {
+    const week = selectWeek(state, last);
+    return [
+      selectSummary(state, week),
+      selectOpenTasksByGoal(state),
+      selectMilestonesByGoal(state),
+      selectPeriod(state, week.after, state.status.today).tasks,
+      week,
+    ];
+  },
+  ({ idle, ...summary }, openTasks, milestones, tasksDoneSince, week) => {
+    const doneSince = groupBy(tasksDoneSince, 'goalId');
+    const openThen = (/** @type {Goal} */ { id }) => [
+      ...openTasks.get(id),
+      ...(doneSince[id] ?? []),
+      ...milestones.get(id).filter((step) => step.status === 'open' || completionTime(step) >= week.end),
+    ];
+    return { ...summary, still: idle.filter((goal) => !wasWaiting(openThen(goal), week)) };
+  },
 );
 
 /** A goal's percent as the week began and as it ended, among the steps that it has now, or by its number with how much that changed. */
 export const selectWeeksProgress = selector(
-  (state, /** @type {string} */ id) => [
+  /** @param {State} state @param {string} id @param {string} [last] */
+  (state, id, last = selectLastWeek(state)) => [
     selectGoal(state, id)?.measure,
-    selectValueOn(state, id, selectReviewWeek(state).before.last),
-    selectValueOn(state, id, selectReviewWeek(state).last),
+    selectValueOn(state, id, addDays(last, -7)),
+    selectValueOn(state, id, last),
     selectMilestoneSet(state, id),
     selectCountedTasks(state, id),
-    selectReviewWeek(state),
+    selectWeek(state, last),
   ],
   (measure, from, to, milestones, tasks, { start, end }) => {
     if (!measure)

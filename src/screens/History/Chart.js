@@ -30,16 +30,18 @@ const SERIES = /** @type {const} */ ({
 export const daysPerPoint = (points, span) =>
   points.length <= MOST_POINTS ? 1 : span / 7 <= MOST_POINTS ? 7 : 14;
 
-/** @param {{ points: ChartPoint[], span: number, today: string }} props */
-export function Chart({ points, span, today }) {
+/**
+ * Each point is the mean of `step` days, and `span` is a whole number of those.
+ * @param {{ points: ChartPoint[], span: number, step: number, today: string }} props
+ */
+export function Chart({ points, span, step, today }) {
   const colors = useColors();
   const [tappedDaysAgo, setTapped] = useState(/** @type {number | null} */ (null));
-  const step = daysPerPoint(points, span);
   const plotted = Object.entries(
     groupBy(points, ({ day }) => Math.floor(daysBetween(day, today) / step) * step),
   ).map(([daysAgo, group]) => ({ daysAgo: Number(daysAgo), ...meanRatings(group) }));
 
-  const shareOf = (/** @type {number} */ daysAgo) => 1 - daysAgo / (span - 1);
+  const shareOf = (/** @type {number} */ daysAgo) => 1 - (daysAgo + (step - 1) / 2) / (span - 1);
   const joinsPrevious = (/** @type {number} */ index) =>
     index > 0 &&
     index < plotted.length &&
@@ -73,7 +75,7 @@ export function Chart({ points, span, today }) {
     .map((day) => (span > 90 ? shortMonth(day) : shortDay(day, day)));
   /** @param {(typeof plotted)[number]} point */
   function describe({ daysAgo, mood, energy }) {
-    const [first, last] = [Math.min(daysAgo + step, span) - 1, daysAgo].map((ago) => addDays(today, -ago));
+    const [first, last] = [daysAgo + step - 1, daysAgo].map((ago) => addDays(today, -ago));
     return dotted(
       first === last ? fullDay(last, today) : daySpan(first, last),
       `Mood ${oneDecimal(mood)}`,

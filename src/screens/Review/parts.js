@@ -1,7 +1,10 @@
+import differenceBy from 'lodash/differenceBy';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { DueDay } from '../../components/records/DueDay';
 import { FocusStar } from '../../components/records/FocusStar';
 import { describeAmount } from '../../components/records/labels';
 import { RecordRow } from '../../components/records/RecordRow';
+import { TaskRow } from '../../components/records/TaskRow';
 import { Card } from '../../components/ui/Card';
 import { Chip, ChipGroup } from '../../components/ui/Chip';
 import { counted, dotted, oneDecimal } from '../../components/ui/format';
@@ -10,12 +13,18 @@ import { FILL, ROW } from '../../components/ui/layout';
 import { Text } from '../../components/ui/Text';
 import { SPACE } from '../../components/ui/theme';
 import { setGoalStatus } from '../../redux/edits/goals';
-import { useAppDispatch, useAppSelector } from '../../redux/hooks';
-import { selectNextStep } from '../../redux/selectors/goals';
+import { useAppDispatch, useAppSelector, useToday } from '../../redux/hooks';
+import {
+  selectColor,
+  selectNextMilestone,
+  selectNextStep,
+  selectOpenGoalTasks,
+} from '../../redux/selectors/goals';
+import { selectGoal } from '../../redux/selectors/records';
 import { selectWeeksProgress } from '../../redux/selectors/review';
 import { sheetChanged } from '../../redux/statusSlice';
 
-/** @import { Goal } from '../../domain/types' */
+/** @import { Goal, Task } from '../../domain/types' */
 /** @typedef {ReturnType<typeof import('../../redux/selectors/review').selectReview>} Review */
 
 const TOTAL_WIDTH = 88;
@@ -70,18 +79,18 @@ export function Totals({ week, before }) {
 }
 
 /** @param {{ item: Review['moved'][number] }} props */
-export function MovedGoal({ item: { goal, tasks, milestones, entries } }) {
-  const { percents, change } = useAppSelector((state) => selectWeeksProgress(state, goal.id));
+export function MovedGoal({ item: { goal, last, isCompleted, tasks, milestones, entries } }) {
+  const { percents, change } = useAppSelector((state) => selectWeeksProgress(state, goal.id, last));
   const [from, to] = percents;
+  const color = useAppSelector((state) => selectColor(state, goal.id));
   return (
     <RecordRow
       entity="goal"
       id={goal.id}
       title={goal.title}
-      leading={
-        <Icon name={milestones > 0 ? 'milestone' : 'goal'} color={milestones > 0 ? 'warning' : 'muted'} />
-      }
+      leading={<Icon name={isCompleted ? 'done' : milestones > 0 ? 'milestone' : 'goal'} color={color} />}
       detail={dotted(
+        isCompleted && 'Completed',
         change !== 0 ? describeAmount(change, goal.measure, true) : entries > 0 && counted(entries, 'entry'),
         milestones > 0 && counted(milestones, 'milestone'),
         tasks > 0 && counted(tasks, 'task'),
@@ -91,16 +100,42 @@ export function MovedGoal({ item: { goal, tasks, milestones, entries } }) {
   );
 }
 
-/** @param {{ item: { goal: Goal, onKeep: () => void } }} props */
-export function StillGoal({ item: { goal, onKeep } }) {
+/**
+ * `tasksBefore` are those that the goal had when it was asked for a next step. One more answers the row.
+ * @param {{ item: { goal: Goal, tasksBefore?: Task[], onAsk: (tasks: Task[]) => void, onKeep: () => void } }} props
+ */
+export function StillGoal({ item: { goal, tasksBefore, onAsk, onKeep } }) {
   const { id, title, why } = goal;
   const dispatch = useAppDispatch();
-  const next = useAppSelector((state) => selectNextStep(state, id)?.title);
+  const today = useToday();
+  const tasks = useAppSelector((state) => selectOpenGoalTasks(state, id));
+  const next = useAppSelector((state) => selectNextStep(state, id));
+  const milestoneId = useAppSelector((state) => selectNextMilestone(state, id)?.id);
+  const added = tasksBefore ? differenceBy(tasks, tasksBefore, 'id') : [];
+
+  function addStep() {
+    onAsk(tasks);
+    // Under the first open milestone and with a date, it comes before the steps that are there.
+    dispatch(sheetChanged({ quickAdd: { goalId: id, milestoneId, dueDate: next && today } }));
+  }
   const answers = {
-    'Add a next step': () => dispatch(sheetChanged({ quickAdd: { goalId: id } })),
+    'Add a next step': addStep,
     Pause: () => dispatch(setGoalStatus(id, 'paused', `Paused: ${title}`)),
     Keep: onKeep,
   };
+
+  if (next && added.length > 0) {
+    const detail = dotted(!added.includes(next) && `Added: ${added[0].title}`, `Next step: ${next.title}`);
+    return (
+      <RecordRow
+        entity="goal"
+        id={id}
+        title={title}
+        leading={<Icon name="check" color="accent" />}
+        detail={detail}
+      />
+    );
+  }
   return (
     <View style={styles.still}>
       <Text type="strong">{title}</Text>
@@ -109,13 +144,34 @@ export function StillGoal({ item: { goal, onKeep } }) {
           “{why}”
         </Text>
       )}
-      {!!next && <Text type="detail">Next step: {next}</Text>}
+      {next && <Text type="detail">Next step: {next.title}</Text>}
       <ChipGroup>
         {Object.entries(answers).map(([label, onPress]) => (
           <Chip key={label} role="button" label={label} onPress={onPress} />
         ))}
       </ChipGroup>
     </View>
+  );
+}
+
+/** In an earlier week, where there is nothing left to decide. @param {{ item: { goal: Goal } }} props */
+export const PastGoal = ({ item: { goal } }) => (
+  <RecordRow entity="goal" id={goal.id} title={goal.title} leading={<Icon name="goal" />} />
+);
+
+/** @param {{ item: import('../../redux/selectors/dashboard').Step }} props */
+export function LeftOver({ item: { entity, record } }) {
+  const goal = useAppSelector((state) => selectGoal(state, record.goalId)?.title);
+  if (entity === 'task') return <TaskRow task={record} />;
+  return (
+    <RecordRow
+      entity="milestone"
+      id={record.id}
+      title={record.title}
+      leading={<Icon name="milestone" color="warning" size={22} />}
+      detail={dotted('Milestone', goal)}
+      aside={!!record.dueDate && <DueDay day={record.dueDate} />}
+    />
   );
 }
 

@@ -1,61 +1,55 @@
-import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { useContext, useEffect, useState } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { capitalised, optionsFor } from '../../../components/records/labels';
 import { useFocusedSelector } from '../../../components/shell/useFocusedSelector';
-import { CardList } from '../../../components/ui/CardList';
+import { CardList, ListRefContext } from '../../../components/ui/CardList';
 import { ChipGroup, RadioChips } from '../../../components/ui/Chip';
-import { fullDay } from '../../../components/ui/format';
 import { Select } from '../../../components/ui/Select';
 import { Text } from '../../../components/ui/Text';
 import { SPACE } from '../../../components/ui/theme';
 import { addDays } from '../../../domain/days';
 import { FEWEST_DAYS } from '../../../domain/patterns';
 import { useToday } from '../../../redux/hooks';
-import { selectDayMoments } from '../../../redux/selectors/history';
+import { selectDayRows } from '../../../redux/selectors/history';
 import { selectGoalPatterns, selectWeekdayMeans } from '../../../redux/selectors/patterns';
 import { SPANS } from '../ChartCard';
-import { HistoryRow } from '../HistoryRow';
+import { chosenDay, orHint } from '../sections';
 import { Calendar } from './Calendar';
 import { DotKey, GoalPattern, WeekdayMeans } from './rows';
 
 const MEASURES = optionsFor(['mood', 'energy']);
 const ABOUT_GOALS =
   `A goal’s day is one on which you finished a step of it, logged an amount, or named it in a check-in. Comparing takes check-ins on ${FEWEST_DAYS} ` +
-  `of its days and ${FEWEST_DAYS} others. A difference does not show which is the cause.`;
+  `of its days and ${FEWEST_DAYS} others. “Higher” and “Lower” allow for weekends and for other goals, but do not show which is the cause.`;
 
-/** @param {{ item: { text: string } }} props */
-const Hint = ({ item }) => (
-  <Text color="muted" style={styles.hint}>
-    {item.text}
-  </Text>
-);
-
-/** @type {(section: import('../../../components/ui/CardList').Section<any>, text: string) => typeof section} */
-const orHint = (section, text) =>
-  section.items.length > 0 ? section : { ...section, items: [{ id: `no ${section.key}`, text }], Item: Hint };
+/** What the bars above and below the list take, and then a day's heading and two of its rows. */
+const ROOM_FOR_A_DAY = 420;
 
 /** @param {import('..').ViewProps} props */
-export function Patterns({ goalId, span, onSpanChange }) {
+export function Patterns(props) {
+  const { goalId, day, onDayChange, span, onSpanChange } = props;
   const today = useToday();
   const [measure, setMeasure] = useState(MEASURES[0].value);
-  const [day, setDay] = useState(/** @type {string | null} */ (null));
   const view = /** @type {const} */ ([addDays(today, 1 - span), today, goalId, measure]);
   const means = useFocusedSelector((state) => selectWeekdayMeans(state, ...view));
   const goals = useFocusedSelector((state) => selectGoalPatterns(state, ...view));
-  const moments = useFocusedSelector((state) => (day ? selectDayMoments(state, day, day, goalId) : null));
+  const rows = useFocusedSelector((state) => (day ? selectDayRows(state, day, goalId) : null));
+
+  // On a short screen, a day's rows would open out of view.
+  const list = /** @type {import('react').RefObject<import('react-native').FlatList | null>} */ (
+    useContext(ListRefContext)
+  );
+  const [headerHeight, setHeaderHeight] = useState(0);
+  const offset = headerHeight + ROOM_FOR_A_DAY - useWindowDimensions().height;
+  useEffect(() => {
+    if (day && offset > 0) list.current?.scrollToOffset({ offset, animated: false });
+  }, [day, list, offset]);
 
   const name = capitalised(measure);
   const weekdays = means.some((mean) => mean !== null) ? [{ id: 'weekdays', name, means }] : [];
   const shownGoals = goals.filter(({ id }) => !goalId || id === goalId);
   const sections = [
-    ...(day && moments
-      ? [
-          orHint(
-            { key: 'day', title: fullDay(day, today), items: moments, Item: HistoryRow },
-            goalId ? 'Nothing for this goal on this day.' : 'Nothing was recorded on this day.',
-          ),
-        ]
-      : []),
+    ...(day && rows ? [chosenDay(rows, day, today, props)] : []),
     orHint(
       { key: 'weekdays', title: `${name} by weekday`, items: weekdays, Item: WeekdayMeans },
       `Check in${goalId ? ' on this goal’s days' : ''}, and your ${measure} on each weekday will show here.`,
@@ -72,15 +66,15 @@ export function Patterns({ goalId, span, onSpanChange }) {
     ),
   ];
   const header = (
-    <>
+    <View onLayout={({ nativeEvent }) => setHeaderHeight(nativeEvent.layout.height)}>
       <ChipGroup>
         <RadioChips options={MEASURES} value={measure} onChange={setMeasure} />
         <View style={styles.period}>
           <Select isChip label="Period" options={SPANS} value={span} onChange={onSpanChange} />
         </View>
       </ChipGroup>
-      <Calendar goalId={goalId} measure={measure} chosen={day} onChoose={setDay} />
-    </>
+      <Calendar goalId={goalId} measure={measure} chosen={day} onChoose={onDayChange} />
+    </View>
   );
   return (
     <CardList
@@ -97,6 +91,5 @@ export function Patterns({ goalId, span, onSpanChange }) {
 
 const styles = StyleSheet.create({
   period: { marginLeft: 'auto' },
-  hint: { padding: SPACE.lg },
   about: { paddingTop: SPACE.md },
 });

@@ -8,6 +8,8 @@ import { selectWeekStart } from '../../../redux/selectors/records';
 
 const BAR_HEIGHT_PER_POINT = 12;
 const DOT_SIZE = 12;
+/** Beside means this far apart, "No clear difference" would look like a mistake. */
+const PLAIN_GAP = 0.5;
 
 /** @param {{ item: { name: string, means: (number | null)[] } }} props */
 export function WeekdayMeans({ item: { name, means } }) {
@@ -42,7 +44,7 @@ export function WeekdayMeans({ item: { name, means } }) {
 }
 
 /** @param {{ item: ReturnType<typeof import('../../../redux/selectors/patterns').selectGoalPatterns>[number] }} props */
-export function GoalPattern({ item: { goal, own, others, hasEnough, verdict } }) {
+export function GoalPattern({ item: { goal, own, others, gap, hasEnough, verdict } }) {
   const styles = useStyles();
   const place = (/** @type {number} */ mean) => [
     styles.onScale,
@@ -52,6 +54,8 @@ export function GoalPattern({ item: { goal, own, others, hasEnough, verdict } })
   ];
   const rest =
     others.count === 0 ? 'no other days' : `${oneDecimal(others.mean)} on ${counted(others.count, 'other')}`;
+  const doubt =
+    Math.abs(gap) < PLAIN_GAP ? 'No clear difference' : 'This may be chance, weekends or another goal';
   return (
     <View accessible style={styles.goal}>
       <View style={styles.titleLine}>
@@ -71,11 +75,7 @@ export function GoalPattern({ item: { goal, own, others, hasEnough, verdict } })
         {own.mean !== null && <View style={[styles.dot, styles.own, place(own.mean)]} />}
       </View>
       <Text type="detail">{`${oneDecimal(own.mean)} on ${counted(own.count, 'day')} · ${rest}`}</Text>
-      {!verdict && (
-        <Text type="detail">
-          {hasEnough ? 'No clear difference' : 'No clear difference yet: too few days'}
-        </Text>
-      )}
+      {!verdict && <Text type="detail">{hasEnough ? doubt : 'No clear difference yet: too few days'}</Text>}
     </View>
   );
 }
