@@ -16,6 +16,7 @@ import {
   selectMilestoneSet,
   selectOpenTasksByGoal,
 } from './goals';
+import { NONE } from './groups';
 import { selectPeriod, spanOf } from './history';
 import { selectValueOn } from './measure';
 import { selectGoal, selectSettings, selectWeekStart } from './records';
@@ -124,14 +125,19 @@ export const selectReview = selector(
 /** A goal's percent as the week began and as it ended, among the steps that it has now, or by its number with how much that changed. */
 export const selectWeeksProgress = selector(
   /** @param {State} state @param {string} id @param {string} [last] */
-  (state, id, last = selectLastWeek(state)) => [
-    selectGoal(state, id)?.measure,
-    selectValueOn(state, id, addDays(last, -7)),
-    selectValueOn(state, id, last),
-    selectMilestoneSet(state, id),
-    selectCountedTasks(state, id),
-    selectWeek(state, last),
-  ],
+  (state, id, last = selectLastWeek(state)) => {
+    const measure = selectGoal(state, id)?.measure;
+    const milestones = selectMilestoneSet(state, id);
+    return [
+      measure,
+      selectValueOn(state, id, addDays(last, -7)),
+      selectValueOn(state, id, last),
+      milestones,
+      // Counting them first reads every task, so not where the percent does without.
+      measure || milestones.length > 0 ? NONE : selectCountedTasks(state, id),
+      selectWeek(state, last),
+    ];
+  },
   (measure, from, to, milestones, tasks, { start, end }) => {
     if (!measure)
       return { percents: [start, end].map((time) => percentAt(milestones, tasks, time)), change: 0 };

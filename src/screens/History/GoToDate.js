@@ -90,7 +90,7 @@ function Months({ last, onPress }) {
                 onPress={() => onPress(month)}
                 style={styles.month}
               >
-                <Text type="control" color="accent">
+                <Text type="control" color="accent" isCentred style={styles.name}>
                   {MONTH.format(new Date(month))}
                 </Text>
               </Touchable>
@@ -109,4 +109,5 @@ const useStyles = themed((colors) => ({
   year: { flexDirection: 'row', gap: SPACE.sm, borderTopWidth: 1, borderColor: colors.line },
   number: { paddingTop: 11 },
   month: { ...CENTRED, minWidth: '16.6%', minHeight: TOUCH_SIZE, paddingHorizontal: SPACE.sm },
+  name: { minWidth: TOUCH_SIZE - 2 * SPACE.sm },
 }));

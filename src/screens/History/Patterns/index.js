@@ -1,5 +1,5 @@
 import { useContext, useEffect, useState } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { Dimensions, StyleSheet, View } from 'react-native';
 import { capitalised, optionsFor } from '../../../components/records/labels';
 import { useFocusedSelector } from '../../../components/shell/useFocusedSelector';
 import { CardList, ListRefContext } from '../../../components/ui/CardList';
@@ -40,10 +40,10 @@ export function Patterns(props) {
     useContext(ListRefContext)
   );
   const [headerHeight, setHeaderHeight] = useState(0);
-  const offset = headerHeight + ROOM_FOR_A_DAY - useWindowDimensions().height;
   useEffect(() => {
+    const offset = headerHeight + ROOM_FOR_A_DAY - Dimensions.get('window').height;
     if (day && offset > 0) list.current?.scrollToOffset({ offset, animated: false });
-  }, [day, list, offset]);
+  }, [day, headerHeight, list]);
 
   const name = capitalised(measure);
   const weekdays = means.some((mean) => mean !== null) ? [{ id: 'weekdays', name, means }] : [];
