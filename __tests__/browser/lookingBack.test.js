@@ -31,4 +31,10 @@ test('on a small phone, quick taps each turn a page, and a tapped day’s rows c
     page.getByRole('tab', { name: 'Goals' }).boundingBox(),
   ]);
   expect(row.y + 2 * row.height).toBeLessThan(tabBar.y);
+
+  // The browser's Back takes the date sheet away with its screen.
+  await press('Go to a date');
+  await role('button', 'Jan 2026').waitFor();
+  await page.goBack();
+  await role('button', 'Jan 2026').waitFor({ state: 'detached' });
 });

@@ -1,4 +1,5 @@
 // The system's pickers page by month or ask for a year first. Here any day is a month and then a day.
+import { useIsFocused } from '@react-navigation/native';
 import range from 'lodash/range';
 import { useState } from 'react';
 import { FlatList, ScrollView, View } from 'react-native';
@@ -22,6 +23,9 @@ const MONTH = new Intl.DateTimeFormat(undefined, { month: 'short', timeZone: 'UT
 /** A button, and the sheet that it opens. `last` is the latest day on offer. @param {Props} props */
 export function GoToDate(props) {
   const [isOpen, setOpen] = useState(false);
+  // The browser's Back, or a reminder, can take the screen from under it.
+  const isFocused = useIsFocused();
+  if (isOpen && !isFocused) setOpen(false);
   return (
     <>
       <IconButton label={TITLE} icon="calendar" color="accent" onPress={() => setOpen(true)} />
