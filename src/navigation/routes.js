@@ -16,7 +16,7 @@ import { useNavigation } from '@react-navigation/native';
  * @property {EditorParams & { filter?: import('../domain/types').Goal['status'] } | undefined} GoalEditor
  * @property {EditorParams | undefined} MilestoneEditor
  * @property {EditorParams & { typed?: Partial<import('../domain/types').Task> } | undefined} TaskEditor
- * @property {EditorParams & { mood?: number, isAddingWords?: boolean } | undefined} CheckInEditor
+ * @property {EditorParams & { date?: string, mood?: number, isAddingWords?: boolean } | undefined} CheckInEditor
  * @property {EditorParams & { passage?: { start: number, end: number } } | undefined} NoteEditor
  * @property {undefined} Import
  * @property {undefined} Review

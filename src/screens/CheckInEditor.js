@@ -23,7 +23,7 @@ const PROGRESS_OPTIONS = RATINGS.map((value) => ({ value, label: String(value), 
 /** @param {import('../navigation/routes').ScreenProps<'CheckInEditor'>} props */
 export function CheckInEditor({ navigation, route }) {
   const today = useToday();
-  const { date = today, mood = 0 } = /** @type {{ date?: string, mood?: number }} */ (route.params ?? {});
+  const { date = today, mood = 0 } = route.params ?? {};
   const goalId = useAppSelector((state) => selectGoal(state, route.params?.goalId)?.id);
   const editor = useEditor('checkIn', route.params?.id, { date, mood, goalIds: goalId ? [goalId] : [] });
   const { bind, change, errors, stored, values } = editor;
