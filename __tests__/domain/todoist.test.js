@@ -1,15 +1,25 @@
 import { readFileSync } from 'node:fs';
 import Papa from 'papaparse';
 import { readTodoist } from '../../src/domain/formats/readTodoist';
+import { identify } from '../../src/domain/formats/todoistIds';
 
 const NAME = 'Move house [8Kp4].csv';
 const CLEAN = readFileSync(`__tests__/support/samples/${NAME}`, 'utf8');
-const CONTEXT = { today: '2027-01-05', now: Date.parse('2027-01-05T09:00:00Z'), weekStart: 1 };
+const CONTEXT = {
+  today: '2027-01-05',
+  now: Date.parse('2027-01-05T09:00:00Z'),
+  weekStart: 1,
+  describe: ({ dueDate }) => dueDate,
+};
 
 function atOnce(work) {
   for (let step; ;) if ((step = work.next()).done) return step.value;
 }
-const read = (text, name = NAME, context) => atOnce(readTodoist(text, name, { ...CONTEXT, ...context }));
+const NOTHING_HERE = { has: () => false, find: () => undefined, importedUnder: () => [] };
+function read(text, name = NAME, context) {
+  const reading = atOnce(readTodoist(text.match(/[^]{1,32768}/g) ?? [], name, { ...CONTEXT, ...context }));
+  return { ...reading, records: atOnce(identify(reading.project, reading.records, NOTHING_HERE)).records };
+}
 const recordsOf = ({ records }, wanted) =>
   records.flatMap(({ entity, record }) => (entity === wanted ? record : []));
 const withRows = (...rows) =>
@@ -58,10 +68,14 @@ test('a project becomes a goal with its milestones, tasks and notes, in the file
   expect(new Set(tasks.map(({ id }) => id)).size).toBe(6);
   expect(new Set(tasks.map(({ createdAt }) => createdAt)).size).toBe(6);
   expect(reading.remarks).toEqual([
+    { place: 'Line 5', text: '“Give notice”: “18 Dec” is taken as 2026-12-18. The file gives no full date.' },
+    { place: 'Line 11', text: expect.stringContaining('“every! 2 days” is taken as 2027-01-05.') },
+    { place: 'Line 14', text: expect.stringContaining('does not say which days it falls on') },
     {
       place: 'Line 15',
       text: '“Read the meter”: could not read “Due: every last workday”. That is kept in the task’s notes.',
     },
+    { place: 'Not carried over', text: '“view_style=board”, INDENT, DATE_LANG, TIMEZONE.' },
   ]);
 });
 

@@ -19,16 +19,15 @@ holdClock();
 const world = setUpDevices();
 const TODOIST = {
   name: 'Move house [8Kp4].csv',
-  size: 1,
-  text: readFileSync('__tests__/support/samples/Move house [8Kp4].csv', 'utf8'),
+  pieces: [readFileSync('__tests__/support/samples/Move house [8Kp4].csv', 'utf8')],
 };
-const asFile = (contents) => ({ name: 'export.json', size: 1, text: JSON.stringify(contents) });
+const asFile = (contents) => ({ name: 'export.json', pieces: JSON.stringify(contents).match(/[^]{1,997}/g) });
 const emptyAccount = async () => (await world.devicesWith([], 1))[0];
 
 async function importInto(device, file, onProgress = () => {}) {
   const { signal } = new AbortController();
   const files = await finished(
-    device.dispatch(previewImport([file].flat(), undefined, { signal, onProgress() {} })),
+    device.dispatch(previewImport([file].flat(), { describe: JSON.stringify }, { signal, onProgress() {} })),
   );
   await finished(device.dispatch(runImport(files, () => 'Imported', { signal, onProgress })));
   return files[0].plan;
@@ -324,7 +323,9 @@ describe('a large import', () => {
     );
     const file = large();
     const watcher = { signal: new AbortController().signal, onProgress() {} };
-    const files = await finished(device.dispatch(previewImport([file].flat(), undefined, watcher)));
+    const files = await finished(
+      device.dispatch(previewImport([file].flat(), { describe: JSON.stringify }, watcher)),
+    );
     device.dispatch(runImport(files, () => 'Imported', watcher));
     await finished(killed);
     expect(device.state().status.toast).toBeNull();

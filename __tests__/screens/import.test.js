@@ -63,7 +63,7 @@ test('a file that cannot be read says why, and changes nothing', async () => {
   await press('Import from Todoist or a backup');
   for (const [file, cause] of [
     [{ name: 'photo.jpg', content: 'x' }, /Choose a JSON export/],
-    [{ name: 'backup.zip', content: 'x' }, /Unzip it first/],
+    [{ name: 'backup.zip', content: 'x' }, /cannot be unpacked/],
     [{ name: 'big.csv', content: 'x', size: 20_000_001 }, /over the limit of 20 MB/],
     [{ name: 'big.json', content: 'x', size: 200_000_001 }, /over the limit of 200 MB/],
     [{ name: 'cut.json', content: '{"schemaVersion":1,"goals":[' }, /cut short/],

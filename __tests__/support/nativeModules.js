@@ -74,26 +74,32 @@ jest.mock('react-native-fs', () => {
       if (isExcluded !== undefined) mockPhone.notBackedUp[isExcluded ? 'add' : 'delete'](folder);
     },
     unlink: async (folder) => under(folder).forEach((path) => mockPhone.files.delete(path)),
-    // Like the library, it fails on bytes that are not UTF-8, and keeps a byte order mark.
-    readFile: async (path) =>
-      new (require('node:util').TextDecoder)('utf-8', { fatal: true, ignoreBOM: true }).decode(
-        mockPhone.files.get(path),
-      ),
+    ...require('./fileReading').createFileReading(
+      {
+        has: (path) => mockPhone.files.has(path) || mockPhone.othersFiles.has(path),
+        get: (path) => mockPhone.files.get(path) ?? mockPhone.othersFiles.get(path),
+        set: (path, bytes) => mockPhone.files.set(path, bytes),
+      },
+      () => require('react-native').Platform.OS === 'ios',
+    ),
     appendFile: async (path, text) => mockPhone.files.set(path, (mockPhone.files.get(path) ?? '') + text),
   };
 });
 
 jest.mock('@react-native-clipboard/clipboard', () => ({ setString: (text) => (mockPhone.clipboard = text) }));
 
-// As on iOS, where each file is copied for the app and named by an escaped address.
+// iOS copies each file for the app, and Android lends another app's. With no `content`, it cannot be opened.
 jest.mock('@react-native-documents/picker', () => ({
   errorCodes: { OPERATION_CANCELED: 'OPERATION_CANCELED' },
   async pick() {
     const picked = mockPhone.toPick.splice(0);
     if (picked.length === 0) throw Object.assign(new Error('Cancelled'), { code: 'OPERATION_CANCELED' });
+    const isIos = require('react-native').Platform.OS === 'ios';
     return picked.map(({ name, content, size = Buffer.byteLength(content) }) => {
-      mockPhone.files.set(`file:///inbox/${name}`, Buffer.from(content));
-      return { name, size, uri: `file:///inbox/${encodeURIComponent(name)}` };
+      const uri = `${isIos ? 'file:///inbox' : 'content://documents'}/${encodeURIComponent(name)}`;
+      if (content !== undefined && isIos) mockPhone.files.set(decodeURIComponent(uri), Buffer.from(content));
+      else if (content !== undefined) mockPhone.othersFiles.set(uri, Buffer.from(content));
+      return { name, size, uri };
     });
   },
 }));

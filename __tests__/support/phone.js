@@ -14,6 +14,7 @@ export const phone = {
     phone.network = createNetwork();
     phone.keychain = new Map();
     phone.files = new Map();
+    phone.othersFiles = new Map();
     phone.events = new EventEmitter();
     phone.toPick = [];
     phone.shared = [];

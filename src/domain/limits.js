@@ -15,6 +15,7 @@ export const LIMITS = {
   tasksPerPaste: 100,
   jsonImportMb: 200,
   csvImportMb: 20,
+  phoneImportMb: 40,
   passwordMin: 10,
   passwordMax: 256,
   email: 254,

@@ -1,9 +1,10 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { describeRule } from '../components/records/labels';
 import { Screen } from '../components/shell/Screen';
 import { Button } from '../components/ui/Button';
 import { CardList } from '../components/ui/CardList';
-import { counted, listed } from '../components/ui/format';
+import { counted, formatClockTime, listed, shortDay } from '../components/ui/format';
 import { COLUMN, TAB_STOP } from '../components/ui/layout';
 import { Message } from '../components/ui/Message';
 import { ProgressBar } from '../components/ui/ProgressBar';
@@ -13,7 +14,7 @@ import { SPACE } from '../components/ui/theme';
 import { useRequest } from '../components/ui/useRequest';
 import { useShortened } from '../components/ui/useShortened';
 import { useAppDispatch } from '../redux/hooks';
-import { loadFile, previewImport, runImport } from '../redux/importing';
+import { loadFiles, previewImport, runImport } from '../redux/importing';
 import { withPickedFiles } from '../services/pickFiles';
 
 /** @import { LoadedFile, PreviewedFile, Watcher } from '../redux/importing' */
@@ -21,7 +22,7 @@ import { withPickedFiles } from '../services/pickFiles';
 
 const LINES_AT_FIRST = 6;
 const ABOUT =
-  'Choose an export from this app, or Todoist projects saved as CSV. You will see what they hold before anything is added, and nothing here is overwritten.';
+  'Choose an export from this app, a Todoist backup, or its projects saved as CSV. You will see what they hold before anything is added, and nothing here is overwritten.';
 /** @type {{ value: boolean | undefined, label: string }[]} */
 const ORDERS = [
   { value: true, label: 'Day first' },
@@ -102,6 +103,12 @@ export function Import({ navigation }) {
   );
 }
 
+/** "15 Sep 2026 at 09:00", always with its year. @param {import('../domain/quickAdd/readTyped').When} when */
+function describeWhen({ dueDate, dueTime, recurrence }) {
+  const day = shortDay(dueDate, '') + (dueTime ? ` at ${formatClockTime(dueTime)}` : '');
+  return recurrence ? `“${describeRule(recurrence)}”, next on ${day}` : day;
+}
+
 /** "1 goal, 2 milestones and 8 tasks" @param {{ added: Record<string, number> }[]} plans */
 function describeAdded(plans) {
   const nouns = ['goal', 'milestone', 'task', 'note', 'check-in', 'entry', 'draft', 'notice', 'setting'];
@@ -118,36 +125,48 @@ function useImport(onImported) {
   );
   const [progress, setProgress] = useState(/** @type {{ doing: string, percent: number } | null} */ (null));
 
-  /** @type {(doing: string, signal: AbortSignal, work: (watcher: Watcher) => Promise<void>) => Promise<void>} */
-  function showing(doing, signal, work) {
+  /** @type {(doing: string, signal: AbortSignal) => Watcher} */
+  function showing(doing, signal) {
+    setProgress({ doing, percent: 0 });
+    // A stage may start its count again, and the bar must not go back.
     const onProgress = (/** @type {number} */ share) =>
-      setProgress({ doing, percent: Math.floor(100 * share) });
-    onProgress(0);
-    return work({ signal, onProgress }).finally(() => setProgress(null));
+      setProgress((shown) =>
+        shown && shown.percent >= Math.floor(100 * share)
+          ? shown
+          : { doing, percent: Math.floor(100 * share) },
+      );
+    return { signal, onProgress };
   }
 
-  /** @type {(signal: AbortSignal, loading: Promise<LoadedFile[]> | LoadedFile[], isDayFirst?: boolean) => Promise<void>} */
-  const read = (signal, loading, isDayFirst) =>
-    showing('Reading…', signal, async (watcher) =>
-      setPreview({ files: await dispatch(previewImport(await loading, isDayFirst, watcher)), isDayFirst }),
-    );
+  /** @param {(signal: AbortSignal) => Promise<void>} work */
+  const runShown = (work) => run((signal) => work(signal).finally(() => setProgress(null)));
+
+  /** @type {(signal: AbortSignal, loaded: LoadedFile[], isDayFirst?: boolean) => Promise<void>} */
+  async function read(signal, loaded, isDayFirst) {
+    const options = { isDayFirst, describe: describeWhen };
+    setPreview({
+      files: await dispatch(previewImport(loaded, options, showing('Reading…', signal))),
+      isDayFirst,
+    });
+  }
 
   return {
     ...preview,
     progress,
     error,
-    choose: () => run((signal) => withPickedFiles((files) => read(signal, Promise.all(files.map(loadFile))))),
-    /** @param {boolean | undefined} isDayFirst */
-    answerOrder: (isDayFirst) => run((signal) => read(signal, preview.files, isDayFirst)),
-    importNow: () =>
-      run((signal) =>
-        showing('Importing…', signal, async (watcher) => {
-          await dispatch(
-            runImport(preview.files, (plans) => `Imported ${describeAdded(plans) || 'nothing new'}`, watcher),
-          );
-          if (!signal.aborted) onImported();
-        }),
+    choose: () =>
+      runShown((signal) =>
+        withPickedFiles(async (picked) => read(signal, await loadFiles(picked, showing('Opening…', signal)))),
       ),
+    /** @param {boolean | undefined} isDayFirst */
+    answerOrder: (isDayFirst) => runShown((signal) => read(signal, preview.files, isDayFirst)),
+    importNow: () =>
+      runShown(async (signal) => {
+        /** @type {typeof describeAdded} */
+        const describe = (plans) => `Imported ${describeAdded(plans) || 'nothing new'}`;
+        await dispatch(runImport(preview.files, describe, showing('Importing…', signal)));
+        if (!signal.aborted) onImported();
+      }),
   };
 }
 

@@ -3,6 +3,7 @@ import mapValues from 'lodash/mapValues.js';
 import * as v from 'valibot';
 import { DESCRIPTORS, ENTITIES } from '../entities/index.js';
 import { stampEntries, time, uuid } from '../schemas.js';
+import { splitLists } from './jsonLists.js';
 import { keywordIn, UnreadableFile } from './reading.js';
 import { RECORD_LISTS, SCHEMA_VERSION } from './writeExport.js';
 
@@ -25,6 +26,7 @@ const notice = v.variant(
 /** @type {{ key: string, schema: v.GenericSchema<unknown, any>, entity?: Entity }[]} */
 const LISTS = [...RECORD_LISTS, { key: 'drafts', schema: draft }, { key: 'notices', schema: notice }];
 
+const MOST_LEFT_OUT = 10_000;
 const CHECKING = { abortEarly: true, message: 'This is missing or not valid.' };
 const ZONED_TIME = /^(\d{4}-\d\d-\d\d)[T ]([\d:.]+)(?:Z|([+-]\d\d):?(\d\d))$/;
 
@@ -42,46 +44,41 @@ const respelled = (item) =>
     return (day && new Date(`${day}T${clock}${hours}:${minutes}`).toJSON()) || value;
   });
 
-/** @param {string} text */
-function parse(text) {
-  let file;
-  try {
-    file = JSON.parse(text.trim());
-  } catch {
-    throw new UnreadableFile('It is not valid JSON. It may have been cut short; export it again.');
-  }
+/** @param {any} file */
+function checkOutline(file) {
   if (!Number.isInteger(file?.schemaVersion) || !Array.isArray(file.goals))
     throw new UnreadableFile('It is not an export from Goal Workspace.');
   if (file.schemaVersion > SCHEMA_VERSION)
     throw new UnreadableFile('It was exported by a newer version. Update the app to import it.');
   const notAList = LISTS.find(({ key }) => !Array.isArray(file[key] ?? []));
   if (notAList) throw new UnreadableFile(`Its “${notAList.key}” is not a list.`);
-  return file;
 }
 
 /**
- * @param {string} text
+ * @param {string[]} pieces of the file's text
  * @returns {Reader}
  */
-export function* readExport(text) {
-  const file = parse(text);
+export function* readExport(pieces) {
+  const { outline: file, itemsOf } = yield* splitLists(pieces);
+  checkOutline(file);
   /** @type {Required<Pick<Reading, 'records' | 'remarks' | 'drafts' | 'notices'>>} */
   const reading = { records: [], remarks: [], drafts: [], notices: [] };
   /** @type {(place: string, words: string) => unknown} */
   const remark = (place, words) => reading.remarks.push({ place, text: words });
 
-  const total = LISTS.reduce((sum, { key }) => sum + (file[key]?.length ?? 0), 0);
-  let done = 0;
   for (const { key, schema, entity } of LISTS) {
-    for (const [index, item] of (file[key] ?? []).entries()) {
+    let number = 0;
+    for (const { item, share } of itemsOf(key)) {
+      number++;
       let result = v.safeParse(schema, item, CHECKING);
       if (!result.success) result = v.safeParse(schema, respelled(item), CHECKING);
       if (!result.success) {
         const [issue] = result.issues;
-        remark(`Item ${index + 1} of ${key}`, `Left out. ${v.getDotPath(issue)}: ${issue.message}`);
+        remark(`Item ${number} of ${key}`, `Left out. ${v.getDotPath(issue)}: ${issue.message}`);
       } else if (entity) reading.records.push({ entity, record: result.output });
       else (key === 'drafts' ? reading.drafts : reading.notices).push(result.output);
-      yield ++done / total;
+      if (reading.remarks.length > MOST_LEFT_OUT) throw new UnreadableFile('Too much of it is not valid.');
+      yield share;
     }
   }
   if (file.partial) remark('The file', 'It holds only a part of its workspace.');

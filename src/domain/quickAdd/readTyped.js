@@ -1,4 +1,4 @@
-// What a typed phrase can mean. It knows more ways of saying when than an import does.
+// What a phrase that says when can mean.
 import { addDays, dayInMonth, daysBetween, isDay, partsOf, startOfWeek } from '../days.js';
 import { firstFittingDay, LAST, onNthWeekday } from '../recurrence.js';
 import { readDate } from './readDate.js';

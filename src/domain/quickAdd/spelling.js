@@ -1,7 +1,7 @@
 // The many ways in which people type a day, brought to the few that the readers know.
 
 /** @param {[RegExp, string][]} rules Applied in order. */
-const rewriting = (rules) => (/** @type {string} */ text) =>
+export const rewriting = (rules) => (/** @type {string} */ text) =>
   rules.reduce((result, [pattern, replacement]) => result.replace(pattern, replacement), text);
 
 /** One plain word, without the marks around it. */

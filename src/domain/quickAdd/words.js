@@ -25,10 +25,6 @@ const countNamed = numbering(COUNTS, 1);
 /** @param {string} word */
 export const countOf = (word) => (/^\d{1,4}$/.test(word) ? Number(word) : countNamed(word));
 
-/** "3pm", "at 15:30", "9-10 a.m.", "at 9", "noon". A number alone is no time. */
-export const CLOSING_TIME =
-  /(^| )(at \d\d?([:.]\d\d)?|(at |@ ?)?((\d\d?([:.]\d\d)?([ap]m)?[-–])?\d\d?(:\d\d|([:.]\d\d)? ?[ap]\.?m)|noon|midnight)|morning|afternoon|evening)$/;
-
 /**
  * Lower case with ASCII digits and single spaces, and without the marks that set the direction of text.
  * @param {string} text

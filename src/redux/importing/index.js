@@ -1,7 +1,8 @@
 // From picked files to a preview, and from there to one batch.
 import { ENTITIES } from '../../domain/entities';
-import { readerFor } from '../../domain/formats';
+import { checkFile, readerFor, textFilesIn } from '../../domain/formats';
 import { UnreadableFile } from '../../domain/formats/reading';
+import { decodeUtf8 } from '../../services/utf8';
 import { commit } from '../edits/commit';
 import { selectWeekStart } from '../selectors/records';
 import { inSlices } from '../slices';
@@ -12,10 +13,10 @@ import { planImport } from './plan';
 /** @import { Reading } from '../../domain/formats/reading' */
 /** @import { Thunk } from '../store' */
 /** @typedef {Parameters<typeof inSlices>[1]} Watcher */
-/** @typedef {{ name: string, size: number, text?: string, error?: string }} LoadedFile */
+/** @typedef {import('../../domain/formats').TextFile} LoadedFile */
 /** @typedef {LoadedFile & { reading?: Reading, plan?: import('./plan').FilePlan }} PreviewedFile */
 
-const NOT_TEXT = 'It could not be read as UTF-8 text. In a spreadsheet, save it as “CSV UTF-8”.';
+const NOT_OPENED = 'It could not be opened. If it is kept online, download it first.';
 const STILL_FETCHING = 'Part of your workspace has not reached this device yet. Import once that has synced.';
 
 /** @type {(watcher: Watcher, index: number, count: number) => Watcher} For one of several equal stages. */
@@ -31,16 +32,25 @@ function whyUnreadable(error) {
 }
 
 /**
- * @param {import('../../services/pickFiles').PickedFile} file
- * @returns {Promise<LoadedFile>}
+ * @param {import('../../services/pickFiles').PickedFile[]} picked
+ * @param {Watcher} watcher
  */
-export async function loadFile({ name, size, text }) {
-  try {
-    readerFor({ name, size });
-    return { name, size, text: await text().catch(() => Promise.reject(new UnreadableFile(NOT_TEXT))) };
-  } catch (error) {
-    return { name, size, ...whyUnreadable(error) };
+export async function loadFiles(picked, watcher) {
+  /** @type {LoadedFile[]} */
+  const files = [];
+  for (const [index, { name, open }] of picked.entries()) {
+    const half = (/** @type {number} */ at) => stage(watcher, 2 * index + at, 2 * picked.length);
+    try {
+      const opened = await open((size) => checkFile(name, size)).catch((error) =>
+        Promise.reject(error instanceof UnreadableFile ? error : new UnreadableFile(NOT_OPENED)),
+      );
+      const bytes = await inSlices(opened, half(0));
+      files.push(...(await inSlices(textFilesIn(name, bytes, decodeUtf8), half(1))));
+    } catch (error) {
+      files.push({ name, ...whyUnreadable(error) });
+    }
   }
+  return files;
 }
 
 /** @param {PreviewedFile[]} files */
@@ -49,29 +59,31 @@ const readingsOf = (files) => files.flatMap(({ reading }) => reading ?? []);
 /**
  * Writes nothing.
  * @param {LoadedFile[]} loaded
- * @param {boolean | undefined} isDayFirst
+ * @param {Pick<import('../../domain/formats/readTodoist').Context, 'isDayFirst' | 'describe'>} options
  * @param {Watcher} watcher
  * @returns {Thunk<Promise<PreviewedFile[]>>}
  */
-export const previewImport = (loaded, isDayFirst, watcher) => async (_dispatch, getState) => {
+export const previewImport = (loaded, options, watcher) => async (_dispatch, getState) => {
   if (!getState().workspace.isWhole) throw new Error(STILL_FETCHING);
   const context = {
     today: getState().status.today,
     now: Date.now(),
     weekStart: selectWeekStart(getState()),
-    isDayFirst,
+    ...options,
   };
   /** @type {PreviewedFile[]} */
   const files = [];
   for (const file of loaded) {
-    const reader = file.text !== undefined && readerFor(file)(file.text, file.name, context);
+    const reader = file.pieces && readerFor(file.name)?.(file.pieces, file.name, context);
     const read =
       reader &&
       (await inSlices(reader, stage(watcher, files.length, loaded.length + 1)).then(
         (reading) => ({ reading }),
         whyUnreadable,
       ));
-    files.push({ ...file, ...read });
+    // The text is needed again only to read it in another order of day and month.
+    const previewed = /** @type {PreviewedFile} */ ({ ...file, ...read });
+    files.push(previewed.reading?.ambiguousDate ? previewed : { ...previewed, pieces: undefined });
   }
   const plan = await inSlices(
     planImport(getState(), readingsOf(files)),

@@ -4,6 +4,7 @@ import { differingFields, nameOf } from '../../domain/content';
 import { live } from '../../domain/copies';
 import { blankOf, DESCRIPTORS, ENTITIES } from '../../domain/entities';
 import { IMPORT_NAMESPACE } from '../../domain/formats/reading';
+import { addTo, identify, mayBeImported } from '../../domain/formats/todoistIds';
 import { LIMITS } from '../../domain/limits';
 import { brokenLink } from '../../domain/links';
 import { lossTo } from '../../domain/notices';
@@ -29,9 +30,16 @@ const openSeriesOf = (entity, record) =>
 export function* planImport(state, readings) {
   /** @type {Map<string, { entity: Entity, copy: Copy }>} The workspace, with what is planned so far. */
   const known = new Map();
+  /** @type {Map<string | null, import('../../domain/formats/todoistIds').Entry[]>} By goal. */
+  const imported = new Map();
+  /** @type {(entity: Entity, copy: Copy & Values) => void} */
+  function know(entity, copy) {
+    known.set(copy.id, { entity, copy });
+    if (mayBeImported(copy) && live(copy)) addTo(imported, copy.goalId ?? null, { entity, record: copy });
+  }
   for (const entity of ENTITIES) {
     for (const bucket of state.workspace.tables[entity]) {
-      for (const copy of bucket) known.set(copy.id, { entity, copy });
+      for (const copy of bucket) know(entity, copy);
       yield 0;
     }
   }
@@ -50,12 +58,31 @@ export function* planImport(state, readings) {
   const openedSeries = new Set();
   /** @type {(series: string) => boolean} By series, since 0.2.0 gave a repeat a new id at each tick. */
   const isOpenHere = (series) => openedSeries.has(series) || selectOpenBySeries(state).get(series).length > 0;
+  /** @type {import('../../domain/formats/todoistIds').Here} */
+  const workspace = {
+    has: (id) => known.has(id),
+    find(id) {
+      const [open] = selectOpenBySeries(state).get(id);
+      return open ? { ...open, id } : live(known.get(id)?.copy);
+    },
+    importedUnder: (goalId) => imported.get(goalId) ?? [],
+  };
+  const heldDrafts = new Map(selectDrafts(state).map((draft) => [draft.id, draft]));
+  /** By id, and by when and of what. */
+  const heldNotices = new Set(
+    selectNotices(state).flatMap((each) =>
+      'lost' in each ? [each.id, `${each.at} ${each.lost.id}`] : each.id,
+    ),
+  );
   const total = readings.reduce((sum, { records }) => sum + records.length, 0);
   let done = 0;
 
-  for (const { records, drafts = [], notices = [], weekStart, ...reading } of readings) {
+  for (const { project, drafts = [], notices = [], weekStart, ...reading } of readings) {
+    const { records, remarks } = project
+      ? yield* identify(project, reading.records, workspace)
+      : { records: reading.records, remarks: [] };
     /** @type {FilePlan} */
-    const file = { added: {}, present: 0, remarks: [...reading.remarks] };
+    const file = { added: {}, present: 0, remarks: [...remarks, ...reading.remarks] };
     const count = (/** @type {string} */ noun) => (file.added[noun] = (file.added[noun] ?? 0) + 1);
     /** @type {(entity: Entity, record: Values, text: string) => void} */
     const remark = (entity, record, text) =>
@@ -68,6 +95,7 @@ export function* planImport(state, readings) {
     for (const { entity, record } of records) {
       const [task, series] = [/** @type {Task} */ (record), openSeriesOf(entity, record)];
       if (series) repeats.set(series, currentOccurrence([repeats.get(series) ?? task, task]));
+      yield done / total;
     }
 
     for (let { entity, record } of records) {
@@ -94,7 +122,7 @@ export function* planImport(state, readings) {
           remark(entity, record, 'It arrives without its repeat, which a later task carries on.');
         }
         plan.writes.push({ entity, record });
-        known.set(record.id, { entity, copy: record });
+        know(entity, record);
         added.add(record.id);
         count(DESCRIPTORS[entity].noun);
       }
@@ -104,24 +132,29 @@ export function* planImport(state, readings) {
 
     for (const draft of drafts) {
       const note = live(find('note', draft.id));
-      const held =
-        [...selectDrafts(state), ...plan.drafts].find(({ id }) => id === draft.id) ??
-        (added.has(draft.id) ? undefined : note);
+      yield done / total;
+      const held = heldDrafts.get(draft.id) ?? (added.has(draft.id) ? undefined : note);
       /** @type {Note} */
       const opened = note ?? blankOf('note', { id: draft.id, now: new Date().toISOString() });
       if (held && differingFields('note', held, draft).length === 0) file.present++;
       else if (held) remark('note', draft, 'This draft is left out, since its note is already here.');
-      else plan.drafts.push({ ...opened, ...draft, opened }) && count('draft');
+      else {
+        plan.drafts.push({ ...opened, ...draft, opened });
+        heldDrafts.set(draft.id, plan.drafts[plan.drafts.length - 1]);
+        count('draft');
+      }
     }
 
     for (const { at, entity, cause, lost } of notices) {
       const id = uuidFromName(`${at} ${lost.id} ${lost.version} ${lost.updatedAt}`, IMPORT_NAMESPACE);
       const loss = lossTo({ entity, cause, lost }, find(entity, lost.id));
-      const isHere = [...selectNotices(state), ...plan.notices].some(
-        (other) => other.id === id || (other.at === at && 'lost' in other && other.lost.id === lost.id),
-      );
-      if (!loss || isHere) file.present++;
-      else plan.notices.push({ ...loss, id, at }) && count('notice');
+      if (!loss || heldNotices.has(id) || heldNotices.has(`${at} ${lost.id}`)) file.present++;
+      else {
+        plan.notices.push({ ...loss, id, at });
+        heldNotices.add(`${at} ${lost.id}`);
+        count('notice');
+      }
+      yield done / total;
     }
 
     if (weekStart !== undefined && weekStart !== selectWeekStart(state) && !hasSettings) {
