@@ -1,3 +1,4 @@
+import { localDay } from '../../src/domain/localTime';
 import { wipeDevice } from '../../src/redux/account/leave';
 import { setTaskDone } from '../../src/redux/edits/ticks';
 import { remove } from '../../src/redux/edits/deleting';
@@ -15,6 +16,7 @@ holdClock();
 const world = setUpDevices();
 const saved = (device) => finished(device.store.save());
 const keyIn = ({ values }, table) => Object.keys(values).find((key) => key.startsWith(`${table}/`));
+const pagesWritten = ({ writes }) => writes.flatMap(Object.keys).filter((key) => key !== 'header');
 const largestValue = ({ values }) =>
   Math.max(...Object.values(values).map((value) => Buffer.byteLength(value)));
 
@@ -239,7 +241,7 @@ describe('a start', () => {
 
     device.dispatch(setTaskDone(current[1].id, true));
     await saved(device);
-    expect(device.disk.writes).toEqual([]);
+    expect(pagesWritten(device.disk)).toEqual([]);
     release();
     await launching;
     await saved(device);
@@ -247,23 +249,45 @@ describe('a start', () => {
     expect([all.filter(device.get), device.get(current[1]).status]).toEqual([all, 'done']);
   });
 
-  test('that cannot read the past writes nothing, and keeps an edit for the next try', async () => {
+  test('that cannot read the past writes no page, and keeps a tick for the next try though the disk was full', async () => {
     const { device, current, all } = await deviceWithPast();
     const release = holdPast(device.disk);
     const launching = device.launch();
     await untilQuiet();
+    device.disk.beforeWrite = () => Promise.reject(new Error('Disk full'));
     device.dispatch(setTaskDone(current[1].id, true));
+    await untilQuiet();
     device.disk.beforeRead = () => Promise.reject(new Error('I/O'));
     release();
     await launching;
-    await saved(device);
     expect([device.state().status.storage, device.disk.writes]).toEqual(['unreadable', []]);
 
+    device.disk.beforeWrite = async () => {};
     device.disk.beforeRead = async () => {};
     await device.store.open();
     await saved(device);
     await device.launch();
     expect([all.filter(device.get), device.get(current[1]).status]).toEqual([all, 'done']);
+  });
+
+  test('that is killed before it has read the past keeps a tick, for the day that it was made on', async () => {
+    const { device, current, all } = await deviceWithPast();
+    const { getMany } = device.disk.storage;
+    holdPast(device.disk);
+    device.launch();
+    await untilQuiet();
+    device.dispatch(setTaskDone(current[1].id, true));
+    await saved(device);
+    const day = dayIn(0);
+
+    device.disk.storage.getMany = getMany;
+    jest.setSystemTime(Date.now() + 86_400_000);
+    await device.launch();
+    expect([all.filter(device.get), localDay(device.get(current[1]).completedAt)]).toEqual([all, day]);
+
+    device.dispatch(setTaskDone(current[1].id, false));
+    await saved(device);
+    expect((await device.launch()).get(current[1]).status).toBe('open');
   });
 
   test('finds a row in either page of its bucket', async () => {

@@ -106,12 +106,15 @@ test('every other screen waits for the past', async () => {
   await see('50%');
 });
 
-test('what is tapped before the past has been read happens once, as soon as it has', async () => {
+test('what is tapped before the past has been read happens once, as soon as it has, and a tick shows at once', async () => {
   await openWithPast();
   const release = await restartWithoutPast();
   await press('Mood 4');
   for (let taps = 0; taps < 2; taps++) await press('Energy 3');
-  for (let taps = 0; taps < 2; taps++) await tick('Stretch');
+  for (const checked of [true, false, true]) {
+    await tick('Stretch');
+    expect(screen.getByRole('checkbox', { name: 'Stretch', checked })).toBeTruthy();
+  }
   await press('New task');
   await untilIdle();
   expect(screen.queryByLabelText('Title')).toBeNull();

@@ -19,7 +19,7 @@ import { createAction } from '@reduxjs/toolkit';
  * @property {import('./workspace').LocalRow[]} dropped
  */
 
-/** @type {Event<Outcome>} */
+/** @type {Event<Partial<Outcome>>} */
 export const edited = createAction('workspace/edited');
 
 /** @type {Event<{ through: number }>} */
@@ -28,7 +28,7 @@ export const changesSent = createAction('workspace/changesSent');
 /** @type {Event<Outcome & { through: number, mark: string }>} */
 export const pushAnswered = createAction('workspace/pushAnswered');
 
-/** @type {Event<{ copies: EntityCopy[], cursor: string, isComplete: boolean }>} */
+/** @type {Event<{ copies: EntityCopy[], cursor?: string, isComplete?: boolean }>} With no cursor, more follows at once. */
 export const pulled = createAction('workspace/pulled');
 
 /**
@@ -48,6 +48,9 @@ export const draftDropped = createAction('workspace/draftDropped');
  * @type {Event<Workspace>}
  */
 export const loaded = createAction('storage/loaded');
+
+/** @type {Event<Workspace['waitingTicks']>} */
+export const waitingTicksChanged = createAction('storage/waitingTicksChanged');
 
 /**
  * The header could not be read, and this is what else is known of the workspace.

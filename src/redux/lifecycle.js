@@ -31,7 +31,7 @@ export const connectivityChanged =
  * minute turns, so "today" moves on at midnight and follows a change of time zone.
  * @returns {Thunk<() => void>} stops it
  */
-export const keepUpToDate = () => Object.assign(whileInFront, { needsNoRecords: true });
+export const keepUpToDate = () => Object.assign(whileInFront, { needsNoPast: true });
 
 /** @type {Thunk<() => void>} */
 function whileInFront(dispatch, _getState, { sync }) {
@@ -55,7 +55,7 @@ function whileInFront(dispatch, _getState, { sync }) {
 }
 
 /** @returns {Thunk} */
-export const leaveFront = () => Object.assign(pushWithoutDelay, { needsNoRecords: true });
+export const leaveFront = () => Object.assign(pushWithoutDelay, { needsNoPast: true });
 
 /** @type {Thunk} */
 const pushWithoutDelay = (_dispatch, _getState, { sync }) => sync.enterBackground();

@@ -18,6 +18,7 @@ import { workspaceReducer } from './workspaceReducer';
  * @property {import('../services/authApi').AuthAt} authAt
  * @property {ReturnType<typeof createSyncLoop>} sync
  * @property {() => Promise<void>} save Resolves once the state is on the disk.
+ * @property {(work: () => Promise<void>) => Promise<void>} inOneWrite
  * @property {Map<string, string>} damaged The stored pages that cannot be read.
  */
 /**
@@ -43,6 +44,7 @@ export function createStore(device) {
   const services = /** @type {Services} */ ({
     device,
     authAt: (baseURL) => createAuthApi({ ...device.server, baseURL }),
+    inOneWrite: engine.inOneWrite,
     damaged: engine.damaged,
   });
   const store = configureStore({

@@ -1,5 +1,6 @@
-// A table is 256 buckets of rows. An edit copies one bucket and shares the rest, so storage and
-// selectors can tell by reference what changed, however many years of rows there are.
+// A table is 256 buckets of rows, each in the order of its ids. An edit copies one bucket and shares the rest, so
+// storage and selectors can tell by reference what changed, however many years of rows there are.
+import { weakMapMemoize } from '@reduxjs/toolkit';
 
 /**
  * @template Row
@@ -15,15 +16,26 @@ export const EMPTY_TABLE = Array(256).fill([]);
  */
 const bucketOf = (id) => parseInt(id.slice(-2), 16) || 0;
 
-/**
- * @template {{ id: string }} Row
- * @param {Table<Row>} table
- * @param {string | null | undefined} id
- */
+/** The order of a bucket. @type {(a: { id: string }, b: { id: string }) => number} */
+export const byId = (a, b) => (a.id < b.id ? -1 : 1);
+
+/** Where a bucket has this id, or would have it. @type {(rows: { id: string }[], id: string) => number} */
+function placeIn(rows, id) {
+  let low = 0;
+  for (let high = rows.length; low < high;) {
+    const middle = (low + high) >> 1;
+    if (rows[middle].id < id) low = middle + 1;
+    else high = middle;
+  }
+  return low;
+}
+
+/** @type {<Row extends { id: string }>(table: Table<Row>, id: string | null | undefined) => Row | undefined} */
 export function findRow(table, id) {
-  const rows = id ? table[bucketOf(id)] : [];
-  // Without a JIT, a callback for each row would double the time.
-  for (let at = 0; at < rows.length; at++) if (rows[at].id === id) return rows[at];
+  if (!id) return undefined;
+  const rows = table[bucketOf(id)];
+  const row = rows[placeIn(rows, id)];
+  return row?.id === id ? row : undefined;
 }
 
 /**
@@ -32,27 +44,36 @@ export function findRow(table, id) {
  * @param {Table<Row>} table
  */
 export function editTable(table) {
-  /** @type {Map<string, Row>[]} */
-  const opened = [];
-  /** @type {Set<number>} */
-  const changed = new Set();
-  const open = (/** @type {number} */ index) =>
-    (opened[index] ??= new Map(table[index].map((row) => [row.id, row])));
-
+  let next = table;
+  /** @type {(id: string, ...replacement: Row[]) => void} */
+  function replace(id, ...replacement) {
+    const index = bucketOf(id);
+    if (next === table) next = table.slice();
+    if (next[index] === table[index]) next[index] = table[index].slice();
+    const at = placeIn(next[index], id);
+    next[index].splice(at, next[index][at]?.id === id ? 1 : 0, ...replacement);
+  }
   return {
-    get: (/** @type {string} */ id) => open(bucketOf(id)).get(id),
-    put(/** @type {Row} */ row) {
-      open(bucketOf(row.id)).set(row.id, row);
-      changed.add(bucketOf(row.id));
-    },
-    remove(/** @type {string} */ id) {
-      if (open(bucketOf(id)).delete(id)) changed.add(bucketOf(id));
-    },
-    finish() {
-      if (changed.size === 0) return table;
-      const next = table.slice();
-      for (const index of changed) next[index] = [...opened[index].values()];
-      return next;
-    },
+    get: (/** @type {string} */ id) => findRow(next, id),
+    put: (/** @type {Row} */ row) => replace(row.id, row),
+    remove: (/** @type {string} */ id) => void (findRow(next, id) && replace(id)),
+    finish: () => next,
   };
 }
+
+/** @typedef {{ left: any[], joined: any[] }} Change An edited row is in both, as it was and as it is. */
+
+/** Between two states of a bucket. Storage and selectors share the answer. @type {(before: any[], after: any[]) => Change} */
+export const changeInBucket = weakMapMemoize((before, after) => {
+  /** @type {Change} */
+  const change = { left: [], joined: [] };
+  let old = 0;
+  for (let at = 0; at < after.length || old < before.length;) {
+    if (before[old] === after[at]) {
+      old++;
+      at++;
+    } else if (at === after.length || before[old]?.id <= after[at].id) change.left.push(before[old++]);
+    else change.joined.push(after[at++]);
+  }
+  return change;
+});

@@ -41,6 +41,7 @@ import { editTable, EMPTY_TABLE } from './table';
  * @property {string[]} folded The keys of the Dashboard's folded sections.
  * @property {Record<'morning' | 'evening', string | null>} reminders Each one's time, as `08:00`, or null while it is off.
  * @property {boolean | null} taskReminders Null until it is switched, or a task is given a time here. Till then they come if the phone allows them.
+ * @property {{ id: string, isDone: boolean, doneOn: string }[]} waitingTicks Made before the past was read. They are shown and stored at once, and carried out after.
  * @property {string | null} cursor
  * @property {string | null} mark
  * @property {number} lastPosition Of the newest change in the queue.
@@ -61,6 +62,7 @@ export const EMPTY_WORKSPACE = {
   folded: [],
   reminders: { morning: null, evening: null },
   taskReminders: null,
+  waitingTicks: [],
   cursor: null,
   mark: null,
   lastPosition: 0,

@@ -52,7 +52,7 @@ function applyOutcome(
  * @param {Workspace} workspace
  * @param {ReturnType<typeof events.pulled>['payload']} pages
  */
-function takePulledCopies(workspace, { copies, cursor, isComplete }) {
+function takePulledCopies(workspace, { copies, cursor, isComplete = false }) {
   const next = changeTables(workspace, (table) => {
     for (const { entity, record } of copies) {
       if (!isReadable(entity, record)) {
@@ -65,6 +65,7 @@ function takePulledCopies(workspace, { copies, cursor, isComplete }) {
       if (!isEqual(table(entity).get(record.id), record)) putCopy(table, entity, record);
     }
   });
+  if (cursor === undefined) return next;
   const isWhole = workspace.isWhole || isComplete;
   return cursor === next.cursor && isWhole === next.isWhole ? next : { ...next, cursor, isWhole };
 }
@@ -110,6 +111,7 @@ export function workspaceReducer(workspace = EMPTY_WORKSPACE, event) {
     return changeTables(workspace, (table) => table('drafts').remove(event.payload));
   }
   if (events.loaded.match(event)) return event.payload;
+  if (events.waitingTicksChanged.match(event)) return { ...workspace, waitingTicks: event.payload };
   if (events.headerRebuilt.match(event)) return { ...workspace, ...event.payload };
   if (events.damageAccepted.match(event)) {
     const { changes, pages } = event.payload;

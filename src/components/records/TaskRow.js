@@ -7,7 +7,7 @@ import { completionTime } from '../../domain/ordering';
 import { useAppNavigation } from '../../navigation/routes';
 import { setTaskDone } from '../../redux/edits/ticks';
 import { useAppDispatch, useAppSelector, useToday } from '../../redux/hooks';
-import { selectTicks } from '../../redux/selectors/habits';
+import { selectIsTicked } from '../../redux/selectors/habits';
 import { selectGoal } from '../../redux/selectors/records';
 import { selectListedTask, selectOpenBySeries } from '../../redux/selectors/series';
 import { sheetChanged } from '../../redux/statusSlice';
@@ -59,7 +59,7 @@ function TaskRowView({
   const { id, title, priority, recurrence } = task;
   const isFinished = task.status === 'done';
   const isOpenHabit = !isFinished && isHabit(task);
-  const isDone = useAppSelector((state) => (isOpenHabit ? today in selectTicks(state, task) : isFinished));
+  const isDone = useAppSelector((state) => selectIsTicked(state, task));
   // The finished copy stands in for its repeat there, so an edit is meant for the days to come.
   const editedId = useAppSelector(
     (state) => (isUnderDay && isFinished && selectOpenBySeries(state).get(task.seriesId)[0]?.id) || id,
@@ -117,6 +117,7 @@ function TaskRowView({
       marks={!text && signs}
       aside={
         isFinished &&
+        isDone &&
         !isUnderDay &&
         !detail && <Text type="detail">Done {dayInSentence(localDay(completionTime(task)), today)}</Text>
       }

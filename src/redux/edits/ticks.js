@@ -6,6 +6,7 @@ import { completionTime } from '../../domain/ordering';
 import { isFromCompletion } from '../../domain/recurrence';
 import { time } from '../../domain/schemas';
 import { finishedCopy, hasMovedOn, nextDay, placeOn, scheduledDay, seriesOf } from '../../domain/series';
+import { waitingTicksChanged } from '../events';
 import { finderOf, selectRecord } from '../selectors/records';
 import { selectOpenBySeries, selectRecentCopies, selectTasksBySeries } from '../selectors/series';
 import { toastChanged } from '../statusSlice';
@@ -76,15 +77,31 @@ function reopening(state, task) {
   ];
 }
 
-/**
- * For a habit, this is about today.
- * @param {string} id
- * @param {boolean} isDone
- * @param {{ doneOn?: string, seen?: Task }} [options] With `seen`, a repeat that has moved on since is not ticked again.
- * @returns {Thunk}
- */
-export const setTaskDone =
-  (id, isDone, { doneOn, seen } = {}) =>
+/** @typedef {{ doneOn?: string, seen?: Task }} TickOptions With `seen`, a repeat that has moved on since is not ticked again. */
+
+/** For a habit, this is about today. @type {(id: string, isDone: boolean, options?: TickOptions) => Thunk} */
+export function setTaskDone(id, isDone, options = {}) {
+  /** @type {Thunk} */
+  function tickOrWait(dispatch, getState) {
+    const { status, workspace } = getState();
+    if (status.storage === 'ready') return dispatch(tick(id, isDone, options));
+    // What a tick writes depends on the past, which is still being read.
+    const others = workspace.waitingTicks.filter((other) => other.id !== id);
+    dispatch(waitingTicksChanged([...others, { id, isDone, doneOn: options.doneOn ?? status.today }]));
+  }
+  return Object.assign(tickOrWait, { needsNoPast: true });
+}
+
+/** @returns {Thunk} */
+export const carryOutWaitingTicks = () => (dispatch, getState) => {
+  const { waitingTicks } = getState().workspace;
+  if (waitingTicks.length > 0) dispatch(waitingTicksChanged([]));
+  for (const { id, isDone, doneOn } of waitingTicks) dispatch(tick(id, isDone, { doneOn }));
+};
+
+/** @type {(id: string, isDone: boolean, options: TickOptions) => Thunk} */
+const tick =
+  (id, isDone, { doneOn, seen }) =>
   (dispatch, getState) => {
     const state = getState();
     const task = selectRecord(state, 'task', id);

@@ -2,11 +2,11 @@
 import { weakMapMemoize } from '@reduxjs/toolkit';
 import difference from 'lodash/difference';
 import once from 'lodash/once';
-import { EMPTY_TABLE } from '../table';
+import { changeInBucket, EMPTY_TABLE } from '../table';
 
 /** @import { Entity, Records } from '../../domain/types' */
 /** @import { State } from '../store' */
-/** @typedef {{ left: any[], joined: any[] }} Change */
+/** @import { Change } from '../table' */
 /** @typedef {string | string[] | null | undefined | false} Keys */
 
 /**
@@ -34,14 +34,10 @@ const SIDES = /** @type {const} */ (['left', 'joined']);
  * @type {(before: any[][], after: any[][]) => Change}
  */
 const changeBetween = weakMapMemoize((before, after) => {
-  const [left, joined] = /** @type {unknown[][]} */ ([[], []]);
-  for (let index = 0; index < after.length; index++) {
-    if (after[index] === before[index]) continue;
-    const gone = new Set(before[index]);
-    for (const row of after[index]) if (gone.size === 0 || !gone.delete(row)) joined.push(row);
-    for (const row of gone) left.push(row);
-  }
-  return { left, joined };
+  const changes = [];
+  for (let index = 0; index < after.length; index++)
+    if (after[index] !== before[index]) changes.push(changeInBucket(before[index], after[index]));
+  return { left: flat(changes.map(({ left }) => left)), joined: flat(changes.map(({ joined }) => joined)) };
 });
 
 /**

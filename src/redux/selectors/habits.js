@@ -18,6 +18,14 @@ export const selectTicks = selector(
   (copies, _zone) => groupBy(copies, dayOfTick),
 );
 
+/** Whether a task's box is ticked. A habit's is about today. @type {(state: State, task: Task) => boolean} */
+export function selectIsTicked(state, task) {
+  const { today } = state.status;
+  const waiting = state.workspace.waitingTicks.find(({ id }) => id === task.id);
+  if (task.status === 'done' || !isHabit(task)) return waiting?.isDone ?? task.status === 'done';
+  return waiting?.doneOn === today ? waiting.isDone : today in selectTicks(state, task);
+}
+
 /** Only a day before the five weeks reads the whole series. @type {(state: State, habit: Task, day: string) => Task[]} */
 export const selectTicksOn = (state, habit, day) =>
   day > addDays(state.status.today, -RECENT_DAYS)

@@ -5,6 +5,7 @@ import chunk from 'lodash/chunk';
 import omit from 'lodash/omit';
 import partition from 'lodash/partition';
 import { indexQueue } from '../sync/queue';
+import { byId } from '../table';
 import { EMPTY_WORKSPACE } from '../workspace';
 import { firstCurrentDay, isPastKey, pagesOf } from './layout';
 import { FORMAT, migrate } from './migrations';
@@ -46,6 +47,8 @@ export function createEngine({ storage, server }, onWritten) {
   let turn = Promise.resolve();
   /** @type {ReturnType<typeof setTimeout> | undefined} */
   let retry;
+  /** @type {Set<Promise<unknown>>} Changes that come in several events, and must reach the disk as one. */
+  const gathering = new Set();
 
   /** @param {Map<string, string>} pages */
   function parsePages(pages) {
@@ -73,7 +76,8 @@ export function createEngine({ storage, server }, onWritten) {
       // Only an earlier format had it.
       if (!table) return;
       while (table.length <= bucket) table.push([]);
-      table[bucket] = table[bucket].length > 0 ? table[bucket].concat(rows) : rows;
+      table[bucket] = table[bucket].concat(rows);
+      if (name !== 'queue') table[bucket].sort(byId);
     });
     const tables = /** @type {Tables} */ (buckets);
     latest = { ...EMPTY_WORKSPACE, ...header, tables, queueIndex: indexQueue(tables.queue) };
@@ -84,6 +88,7 @@ export function createEngine({ storage, server }, onWritten) {
   /** Reads all but the past. A migration gets every page. */
   async function readCurrent() {
     isWhole = false;
+    unread = [];
     rowsOf.clear();
     damaged.clear();
     const { header, keys } = await disk.open();
@@ -95,14 +100,19 @@ export function createEngine({ storage, server }, onWritten) {
     parsePages(stored.pages);
     written = isOutdated ? null : EMPTY_WORKSPACE;
     unread = past;
-    return assemble(omit(stored.header, 'format', 'generation'));
+    // A second try keeps the ticks of the first, which may not have reached the disk.
+    const { waitingTicks } = latest;
+    return assemble({
+      ...omit(stored.header, 'format', 'generation'),
+      ...(waitingTicks.length > 0 && { waitingTicks }),
+    });
   }
 
   async function readPast() {
     for (const pages of chunk(disk.pagesAmong(unread), SLICE.pages)) parsePages(await disk.read(pages));
   }
 
-  /** Writing starts here, so the store must take this workspace at once: one without its past would erase it. */
+  /** Writing pages starts here, so the store must take this workspace at once: one without its past would erase it. */
   function takeWhole() {
     if (unread.splice(0).length > 0) assemble(latest);
     isWhole = true;
@@ -110,8 +120,15 @@ export function createEngine({ storage, server }, onWritten) {
   }
 
   async function writeLatest() {
+    while (gathering.size > 0) await Promise.allSettled(gathering);
     const [workspace, before] = [latest, written];
-    if (!isWhole || damaged.size > 0) return;
+    if (damaged.size > 0) return;
+    const header = { format: FORMAT, ...workspace, tables: undefined, queueIndex: undefined };
+    if (!isWhole) {
+      if (unread.length > 0 && workspace.waitingTicks !== before?.waitingTicks)
+        await disk.writeHeader(header);
+      return;
+    }
     if (workspace === before) return disk.sweep();
     const firstDay = firstCurrentDay();
     /** @type {Map<string, string>} */
@@ -125,7 +142,13 @@ export function createEngine({ storage, server }, onWritten) {
       const count = table === old ? 0 : Math.max(table.length, old.length);
       for (let bucket = 0; bucket < count; bucket++) {
         if (table[bucket] === old[bucket]) continue;
-        for (const [page, rows] of pagesOf(name, bucket, table[bucket] ?? [], firstDay, rowsOf)) {
+        for (const [page, rows] of pagesOf(
+          name,
+          bucket,
+          [old[bucket] ?? [], table[bucket] ?? []],
+          firstDay,
+          rowsOf,
+        )) {
           if (hasSameRows(rows, rowsOf.get(page))) continue;
           const text =
             name === 'queue' && bucket === table.length - 1 ? textByRow(rows) : JSON.stringify(rows);
@@ -138,7 +161,7 @@ export function createEngine({ storage, server }, onWritten) {
         }
       }
     }
-    await disk.write({ format: FORMAT, ...workspace, tables: undefined, queueIndex: undefined }, texts);
+    await disk.write(header, texts);
     for (const [page, rows] of newRows) rowsOf.set(page, rows);
     written = workspace;
     await disk.sweep();
@@ -164,6 +187,12 @@ export function createEngine({ storage, server }, onWritten) {
     takeWhole,
     save,
     damaged,
+    /** Begins no write until the work is over. @param {() => Promise<void>} work */
+    inOneWrite(work) {
+      const working = work().finally(() => void gathering.delete(working));
+      gathering.add(working);
+      return working;
+    },
     hasPast: () => unread.length > 0,
     /** Lets the next write replace what could not be read. */
     giveUpDamaged() {

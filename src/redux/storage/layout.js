@@ -1,9 +1,11 @@
 // Which page holds which rows. A bucket is `<table>/<bucket>`, and the rows of it that the Dashboard
 // opens without are apart, in `<table>/<bucket>/past`.
+import difference from 'lodash/difference';
 import partition from 'lodash/partition';
 import { addDays } from '../../domain/days';
 import { localDay } from '../../domain/localTime';
 import { completionTime } from '../../domain/ordering';
+import { changeInBucket } from '../table';
 
 /** @import { Values } from '../../domain/types' */
 
@@ -32,22 +34,25 @@ export const isPastKey = (key) => key.includes(PAST);
 export const firstCurrentDay = () => addDays(localDay(new Date()), -CURRENT_DAYS);
 
 /**
+ * The pages of a bucket that has changed.
  * @param {string} table
  * @param {number} bucket
- * @param {Values[]} rows
+ * @param {[before: Values[], after: Values[]]} states
  * @param {string} firstDay
  * @param {Map<string, Values[]>} stored the rows in each page now
  * @returns {[page: string, rows: Values[]][]}
  */
-export function pagesOf(table, bucket, rows, firstDay, stored) {
+export function pagesOf(table, bucket, [before, after], firstDay, stored) {
   const page = `${table}/${bucket}`;
   const isPast = (/** @type {Values} */ row) => row.deleted || IS_PAST[table]?.(row, firstDay);
-  const gone = new Set(stored.get(page + PAST));
-  if (gone.size >= LONG_PAGE) {
-    const others = rows.filter((row) => !gone.delete(row));
-    if (gone.size === 0 && others.filter(isPast).length < SEVERAL) return [[page, others]];
+  const pastLength = stored.get(page + PAST)?.length ?? 0;
+  if (pastLength >= LONG_PAGE) {
+    const { left, joined } = changeInBucket(before, after);
+    const others = difference(stored.get(page), left).concat(joined);
+    const isPastIntact = others.length + pastLength === after.length;
+    if (isPastIntact && others.filter(isPast).length < SEVERAL) return [[page, others]];
   }
-  const [past, current] = partition(rows, isPast);
+  const [past, current] = partition(after, isPast);
   return [
     [page, current],
     [page + PAST, past],

@@ -2,6 +2,7 @@
 import { persistStore } from 'redux-persist';
 import { forgetSignIn, settleAccount } from '../account/leave';
 import { eraseExpired } from '../edits/recentlyDeleted';
+import { carryOutWaitingTicks } from '../edits/ticks';
 import { tidyUp } from '../edits/tidyUp';
 import { loaded } from '../events';
 import { selectIsOnlyCopy, selectIsSignedIn } from '../selectors/account';
@@ -19,7 +20,7 @@ const untilIdle = () =>
  */
 const needsPast = (action) =>
   typeof action === 'function'
-    ? !action.needsNoRecords
+    ? !action.needsNoPast
     : action.type.startsWith('workspace/') || sheetChanged.match(action);
 
 /**
@@ -40,6 +41,7 @@ export function createOpening(store, engine, services) {
 
   function start() {
     store.dispatch(storageChanged('ready'));
+    store.dispatch(carryOutWaitingTicks());
     store.dispatch(eraseExpired());
     // With an account, each round of sync does this.
     if (selectIsOnlyCopy(store.getState())) store.dispatch(tidyUp(new Set()));

@@ -9,6 +9,8 @@ const PART_KEY = /^(.+)\/(\d+)(?:@(\d+))?$/;
 const PART_LENGTH = 300_000;
 /** Android 7 to 11 allow 999 variables in one SQLite statement. */
 const KEYS_PER_CALL = 900;
+/** The screens stand still while a call's text is copied. */
+const LENGTH_PER_CALL = 8_000_000;
 
 /** @param {string} text */
 function splitIntoParts(text) {
@@ -20,6 +22,21 @@ function splitIntoParts(text) {
     parts.push(text.slice(start, end));
   }
   return parts;
+}
+
+/** @param {[key: string, text: string][]} entries */
+function inCalls(entries) {
+  /** @type {Record<string, string>[]} */
+  const calls = [{}];
+  let [count, length] = [0, 0];
+  for (const [key, text] of entries) {
+    if (++count > KEYS_PER_CALL || (length += text.length) > LENGTH_PER_CALL) {
+      calls.push({});
+      [count, length] = [1, text.length];
+    }
+    calls[calls.length - 1][key] = text;
+  }
+  return calls;
 }
 
 /** @type {(values: Record<string, string | null>) => Record<string, any> | null} */
@@ -123,13 +140,10 @@ export function createPages(storage) {
       newKeys.set(page, keys);
     }
 
-    const batches = chunk(
-      [...entries, [HEADER_KEY, JSON.stringify({ ...header, generation: next })]],
-      KEYS_PER_CALL,
-    );
-    for (const [index, batch] of batches.entries()) {
-      await storage.setMany(Object.fromEntries(batch));
-      if (index < batches.length - 1) leftovers.push(...batch.map(([key]) => key));
+    const calls = inCalls([...entries, [HEADER_KEY, JSON.stringify({ ...header, generation: next })]]);
+    for (const call of calls) {
+      await storage.setMany(call);
+      if (!(HEADER_KEY in call)) leftovers.push(...Object.keys(call));
     }
 
     generation = next;
@@ -143,5 +157,9 @@ export function createPages(storage) {
     }
   }
 
-  return { open, pagesAmong, read, write, sweep, names: () => [...keysOf.keys()] };
+  /** It adopts no page, so it is safe before all have been read. @param {object} header */
+  const writeHeader = (header) =>
+    storage.setMany({ [HEADER_KEY]: JSON.stringify({ ...header, generation }) });
+
+  return { open, pagesAmong, read, write, writeHeader, sweep, names: () => [...keysOf.keys()] };
 }

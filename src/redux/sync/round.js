@@ -5,6 +5,7 @@ import { RequestError } from '../../services/http';
 import { tidyUp } from '../edits/tidyUp';
 import { changesSent, pulled, pushAnswered, serverRestored } from '../events';
 import { editsMerged, pageFetched, syncChanged } from '../statusSlice';
+import { inPieces } from '../storage/inPieces';
 import { asSent, changesOf, deletesIn, isQueueEmpty, nextBatch } from './queue';
 import { asReadable, readResults } from './replies';
 import { changesToResend } from './resend';
@@ -96,10 +97,16 @@ export function createRound(store, session, save) {
     let gathered = [];
     let stored = 0;
     /** @param {boolean} isComplete */
-    const storeGathered = (isComplete) => {
-      if (cursor) report(pulled({ copies: gathered, cursor, isComplete }));
+    const storeGathered = async (isComplete) => {
+      const [copies, reached] = [gathered, cursor];
       stored += gathered.length;
       gathered = [];
+      if (!reached) return;
+      await store.dispatch(
+        inPieces(copies, (piece, isLast) =>
+          report(pulled({ copies: piece, ...(isLast && { cursor: reached, isComplete }) })),
+        ),
+      );
     };
     let more = true;
     try {
@@ -109,10 +116,10 @@ export function createRound(store, session, save) {
         ({ cursor, more } = page);
         gathered.push(...page.changes);
         if (more) report(pageFetched(stored + gathered.length));
-        if (more && gathered.length >= stored) storeGathered(false);
+        if (more && gathered.length >= stored) await storeGathered(false);
       }
     } finally {
-      storeGathered(!more);
+      await storeGathered(!more);
       report(pageFetched(0));
     }
   }
