@@ -1,7 +1,7 @@
 // What was counted for a goal, day by day, with running sums. A change is worked out from its own day on, so
 // today's costs the same however long the past is.
-import sortedLastIndexBy from 'lodash/sortedLastIndexBy.js';
 import { LIMITS } from './limits.js';
+import { countWhile } from './ordering.js';
 
 /** @typedef {{ count: number, whole: number, fractions: number }} Sum Parts are added apart, as integers, so that 0.1 three times is 0.3. */
 /**
@@ -19,7 +19,7 @@ const fractionsOf = (value) =>
   Math.round(FRACTIONS * (Math.abs(value) < LARGE ? value % 1 : Number(String(value).replace(/\d+/, '0'))));
 
 /** How many of its days are this one or earlier. @type {(ledger: { day: string }[], day: string) => number} */
-export const daysUpTo = (ledger, day) => sortedLastIndexBy(ledger, { day }, (each) => each.day);
+export const daysUpTo = (ledger, day) => countWhile(ledger, (each) => each.day <= day);
 
 /**
  * @template Row

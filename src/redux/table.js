@@ -1,6 +1,7 @@
 // A table is 256 buckets of rows, each in the order of its ids. An edit copies one bucket and shares the rest, so
 // storage and selectors can tell by reference what changed, however many years of rows there are.
 import { weakMapMemoize } from '@reduxjs/toolkit';
+import { countWhile } from '../domain/ordering';
 
 /**
  * @template Row
@@ -20,15 +21,7 @@ const bucketOf = (id) => parseInt(id.slice(-2), 16) || 0;
 export const byId = (a, b) => (a.id < b.id ? -1 : 1);
 
 /** Where a bucket has this id, or would have it. @type {(rows: { id: string }[], id: string) => number} */
-function placeIn(rows, id) {
-  let low = 0;
-  for (let high = rows.length; low < high;) {
-    const middle = (low + high) >> 1;
-    if (rows[middle].id < id) low = middle + 1;
-    else high = middle;
-  }
-  return low;
-}
+const placeIn = (rows, id) => countWhile(rows, (row) => row.id < id);
 
 /** @type {<Row extends { id: string }>(table: Table<Row>, id: string | null | undefined) => Row | undefined} */
 export function findRow(table, id) {

@@ -1,15 +1,15 @@
-import { weakMapMemoize } from '@reduxjs/toolkit';
+import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
 import union from 'lodash/union';
 import { addDays, daysBetween } from '../../domain/days';
 import { isHabit, isRunningOn } from '../../domain/habits';
 import { localDay } from '../../domain/localTime';
 import { isOnDashboard } from '../../domain/status';
 import * as goals from './goals';
-import { flat, groupsOf, NONE, sorter } from './groups';
+import { eachWithGroups, flat, groupsOf, NONE, sorter } from './groups';
 import { selectHasCheckIn, selectPeriod } from './history';
 import { selectEntriesByGoal } from './measure';
 import { selector } from './selector';
-import { selectHabits, selectOpenByDay, sortTasks, UNDATED } from './tasks';
+import { selectHabits, selectOpenByDay, UNDATED } from './tasks';
 
 /** @import { Goal, Milestone, Task } from '../../domain/types' */
 /** @import { State } from '../store' */
@@ -18,6 +18,8 @@ import { selectHabits, selectOpenByDay, sortTasks, UNDATED } from './tasks';
 
 const DUE_SOON_DAYS = 7;
 const QUIET_DAYS = 14;
+
+const lastSoonDay = lruMemoize((/** @type {string} */ today) => addDays(today, DUE_SOON_DAYS));
 
 const selectShownGoals = selector(
   (state) => [goals.selectGoals(state, 'active'), state.workspace.focusOnly],
@@ -44,7 +46,7 @@ const [asTask, asMilestone] = [tagger('task'), tagger('milestone')];
 
 /** @type {(tasks: Task[], milestones: Milestone[], isShown: IsShown) => { day: string, tasks: Task[], steps: Step[] }} */
 const dayOf = weakMapMemoize((tasks, milestones, isShown) => {
-  const shown = sortTasks(tasks).filter(isShown);
+  const shown = tasks.filter(isShown);
   const steps = [...goals.sortMilestones(milestones).filter(isShown).map(asMilestone), ...shown.map(asTask)];
   return { day: (tasks[0] ?? milestones[0]).dueDate ?? UNDATED, tasks: shown, steps };
 });
@@ -72,14 +74,14 @@ export const selectDashboardSteps = selector(
   /** @param {State} state @param {boolean} [focusOnly] */
   (state, focusOnly = state.workspace.focusOnly) => [selectAgenda(state, focusOnly), state.status.today],
   (agenda, today) => {
-    const lastSoonDay = addDays(today, DUE_SOON_DAYS);
+    const lastDay = lastSoonDay(today);
     const [overdue, due, soon, important] = /** @type {Step[][][]} */ ([[], [], [], []]);
     for (const { day, tasks, steps } of agenda) {
       if (day < today) overdue.unshift(steps);
-      else if (day <= lastSoonDay) (day === today ? due : soon).push(steps);
+      else if (day <= lastDay) (day === today ? due : soon).push(steps);
       else if (day === UNDATED) important.push(highAmong(tasks));
     }
-    return { overdue: flat(overdue), today: flat(due), soon: flat(soon), important: flat(important) };
+    return { overdue: flat(overdue), today: due[0] ?? NONE, soon: flat(soon), important: flat(important) };
   },
 );
 
@@ -103,60 +105,57 @@ export const selectDoneToday = selector(
   ({ tasks }, isShown) => tasks.filter((task) => isShown(task) && !isHabit(task)),
 );
 
-/** @typedef {{ id: string, goal: Goal, today: string, quietDays: number }} Quietness */
+/** @typedef {{ id: string, goal: Goal, quietDays: number }} Quietness */
 
-/** @type {(goal: Goal, today: string, touchedAt: string) => Quietness} */
-const quietSince = (goal, today, touchedAt) => ({
-  id: goal.id,
-  goal,
-  today,
-  quietDays: daysBetween(localDay(touchedAt), today),
-});
+/** @type {(goal: Goal, quietDays: number) => Quietness} */
+const quietFor = weakMapMemoize((goal, quietDays) => ({ id: goal.id, goal, quietDays }));
 
-/** @type {(before: Quietness, records: { updatedAt: string }[]) => Quietness} */
-const withRecords = weakMapMemoize((before, records) => {
+const quietAmong = eachWithGroups((/** @type {Goal} */ goal, today, ...kinds) => {
   // What changed last is at the end of its group, so a busy goal is seen to be busy at once.
-  const lately = addDays(before.today, 2 - QUIET_DAYS);
-  let newest = before.goal.updatedAt;
-  for (let at = records.length - 1; at >= 0 && newest < lately; at--)
-    if (records[at].updatedAt > newest) newest = records[at].updatedAt;
-  const after = quietSince(before.goal, before.today, newest);
-  return after.quietDays < before.quietDays ? after : before;
+  const lately = addDays(today, 2 - QUIET_DAYS);
+  let newest = goal.updatedAt;
+  for (const records of kinds)
+    for (let at = records.length - 1; at >= 0 && newest < lately; at--)
+      if (records[at].updatedAt > newest) newest = records[at].updatedAt;
+  const quietDays = newest < lately ? daysBetween(localDay(newest), today) : 0;
+  return quietDays >= QUIET_DAYS ? quietFor(goal, quietDays) : null;
 });
-
-/** Each kind of record rules out more goals. Tasks come last, so that a tick repeats only their turn. */
-const selectStillQuiet = [
-  goals.selectMilestonesByGoal,
-  goals.selectNotesByGoal,
-  goals.selectCheckInsByGoal,
-  selectEntriesByGoal,
-  goals.selectTasksByGoal,
-].reduce(
-  (selectSoFar, selectByGoal) =>
-    selector(
-      (state) => [selectSoFar(state), selectByGoal(state)],
-      (soFar, { get }) =>
-        soFar.map((each) => withRecords(each, get(each.id))).filter((each) => each.quietDays >= QUIET_DAYS),
-    ),
-  selector(
-    (state) => [selectShownGoals(state), state.status.today],
-    (shown, today) => shown.map((goal) => quietSince(goal, today, goal.updatedAt)),
-  ),
-);
 
 const longestFirst = sorter((/** @type {Quietness} */ a, b) => b.quietDays - a.quietDays);
 
 /** Active goals that nothing has touched for two weeks, the longest first. None until the past has been read. */
-export const selectQuietGoals = (/** @type {State} */ state) =>
-  state.status.storage === 'ready' ? longestFirst(selectStillQuiet(state)) : NONE;
+export function selectQuietGoals(/** @type {State} */ state) {
+  if (state.status.storage !== 'ready') return NONE;
+  return longestFirst(
+    quietAmong(
+      selectShownGoals(state),
+      state.status.today,
+      goals.selectTasksByGoal(state),
+      selectEntriesByGoal(state),
+      goals.selectMilestonesByGoal(state),
+      goals.selectNotesByGoal(state),
+      goals.selectCheckInsByGoal(state),
+    ),
+  );
+}
 
 /** @typedef {{ id: string, goal: Goal, task?: Task }} NextStep */
 
-/** @type {(goal: Goal, milestones: Milestone[], openTasks: Task[], today: string) => NextStep} */
-const nextStepOf = weakMapMemoize((goal, milestones, openTasks, today) => {
-  const task = goals.rememberedNextStep(milestones, openTasks, today);
-  return { id: (task ?? goal).id, goal, task };
-});
+/** @type {(goal: Goal, task?: Task) => NextStep} */
+const nextStepOf = weakMapMemoize((goal, task) => ({ id: (task ?? goal).id, goal, task }));
+
+/** Whether it is in one of the sections above Next steps. @type {(step: any, today: string) => boolean} */
+function isListed(step, today) {
+  if (step.status !== 'open') return false;
+  if (isHabit(step)) return isRunningOn(step, today);
+  return step.dueDate ? step.dueDate <= lastSoonDay(today) : step.priority === 'high';
+}
+
+const nextStepsAmong = eachWithGroups((/** @type {Goal} */ goal, today, milestones, openTasks) =>
+  openTasks.concat(milestones).some((step) => isListed(step, today))
+    ? null
+    : nextStepOf(goal, goals.rememberedNextStep(milestones, openTasks, today)),
+);
 
 /**
  * One task for each active goal that has nothing in the other sections, and then the goals that have no open task.
@@ -164,25 +163,20 @@ const nextStepOf = weakMapMemoize((goal, milestones, openTasks, today) => {
  */
 export const selectNextSteps = selector(
   (state) => [
-    selectShownGoals(state),
-    selectDashboardSteps(state),
-    selectDashboardHabits(state),
-    state.status.today,
-    goals.selectMilestonesByGoal(state),
-    goals.selectOpenTasksByGoal(state),
+    nextStepsAmong(
+      selectShownGoals(state),
+      state.status.today,
+      goals.selectMilestonesByGoal(state),
+      goals.selectOpenTasksByGoal(state),
+    ),
     selectQuietGoals(state),
     state.workspace.isWhole && state.status.storage === 'ready',
   ],
-  (shown, sections, habits, today, milestones, tasks, quietGoals, isAllKnown) => {
-    const listed = new Set(flat([...Object.values(sections), habits]).map(({ record }) => record.goalId));
-    const quiet = new Set(quietGoals.map(({ id }) => id));
-    const steps = shown
-      .filter(({ id }) => !listed.has(id))
-      .map((goal) => nextStepOf(goal, milestones.get(goal.id), tasks.get(goal.id), today));
-    return [
-      ...steps.filter(({ task }) => task),
-      ...steps.filter(({ goal, task }) => !task && isAllKnown && !quiet.has(goal.id)),
-    ];
+  (steps, quietGoals, isAllKnown) => {
+    const quiet = new Set(quietGoals.map(({ goal }) => goal));
+    return steps
+      .filter(({ task }) => task)
+      .concat(steps.filter(({ goal, task }) => !task && isAllKnown && !quiet.has(goal)));
   },
 );
 

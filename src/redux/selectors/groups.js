@@ -1,7 +1,9 @@
 // Selectors that follow a table edit by edit, so that a tap costs what it changed, however long the history.
 import { weakMapMemoize } from '@reduxjs/toolkit';
+import compact from 'lodash/compact';
 import difference from 'lodash/difference';
 import once from 'lodash/once';
+import { countWhile } from '../../domain/ordering';
 import { changeInBucket, EMPTY_TABLE } from '../table';
 
 /** @import { Entity, Records } from '../../domain/types' */
@@ -10,13 +12,16 @@ import { changeInBucket, EMPTY_TABLE } from '../table';
 /** @typedef {string | string[] | null | undefined | false} Keys */
 
 /**
- * Rows by key, those that joined last at the end. It is a new object whenever a group has changed, and groups that
+ * Rows by key, in order if a comparison was given, or else those that joined last at the end.
+ * It is a new object whenever a group has changed, and groups that
  * did not change keep their identity. It shows the state that was last selected from, so read it at once.
  * @template Row
  * @typedef {object} Groups
  * @property {(key: string | null | undefined) => Row[]} get
  * @property {() => string[]} keys Sorted.
  * @property {number} size
+ * @property {number} turn One more than the view before it.
+ * @property {string[]} changed The keys whose groups differ from that view's.
  */
 
 /** @type {never[]} Shared, so that an empty group keeps its identity. */
@@ -65,16 +70,24 @@ function without(rows, leaving) {
   return rest;
 }
 
+/** @type {(rows: any[], joining: any[], compare?: (a: any, b: any) => number) => unknown[]} It may change `rows`. */
+function along(rows, joining, compare) {
+  if (!compare) return rows.concat(joining);
+  if (joining.length > FEW_ROWS) return rows.concat(joining).sort(compare);
+  for (const row of joining) rows.splice(countWhile(rows, (other) => compare(other, row) < 0), 0, row);
+  return rows;
+}
+
 /**
  * Returns a function that applies each change to the groups so far.
- * @type {<Row>(keysOf: (row: Row) => Keys) => (change: Change) => Groups<Row>}
+ * @type {<Row>(keysOf: (row: Row) => Keys, compare?: (a: Row, b: Row) => number) => (change: Change) => Groups<Row>}
  */
-export function grouper(keysOf) {
+export function grouper(keysOf, compare) {
   /** @type {Map<unknown, any[]>} Changed in place, since a copy would take as long as there are keys. */
   const groups = new Map();
   const get = (/** @type {unknown} */ key) => groups.get(key) ?? NONE;
   const sortedKeys = () => once(() => /** @type {string[]} */ ([...groups.keys()]).sort());
-  let view = { get, keys: sortedKeys(), size: 0 };
+  let view = { get, keys: sortedKeys(), size: 0, turn: 0, changed: /** @type {string[]} */ (NONE) };
 
   return (change) => {
     /** @type {Map<string, Change>} */
@@ -96,25 +109,60 @@ export function grouper(keysOf) {
     let hasSameKeys = true;
     changes.forEach(({ left, joined }, key) => {
       const old = groups.get(key);
-      const rows = old ? without(old, left).concat(joined) : joined;
+      const rows = along(without(old ?? NONE, left), joined, compare);
       if (rows.length > 0) groups.set(key, rows);
       else groups.delete(key);
       hasSameKeys &&= Boolean(old) && rows.length > 0;
     });
-    if (changes.size > 0) view = { get, keys: hasSameKeys ? view.keys : sortedKeys(), size: groups.size };
-    return view;
+    if (changes.size === 0) return view;
+    const keys = hasSameKeys ? view.keys : sortedKeys();
+    return (view = { get, keys, size: groups.size, turn: view.turn + 1, changed: [...changes.keys()] });
   };
 }
 
 /**
  * A selector of an entity's live records by key.
- * @type {<E extends Entity>(entity: E, keysOf: (record: Records[E]) => Keys) => (state: State) => Groups<Records[E]>}
+ * @type {<E extends Entity>(entity: E, keysOf: (record: Records[E]) => Keys, compare?: (a: Records[E], b: Records[E]) => number) => (state: State) => Groups<Records[E]>}
  */
-export const groupsOf = (entity, keysOf) =>
+export const groupsOf = (entity, keysOf, compare) =>
   following(
     entity,
-    grouper((/** @type {any} */ row) => !row.deleted && keysOf(row)),
+    grouper((/** @type {any} */ row) => !row.deleted && keysOf(row), compare),
   );
+
+/**
+ * Returns a function that gives the results for some records, each worked out from the record, the day and its own
+ * groups. After a tap it redoes only the records whose groups changed, and keeps the list if their results are as before.
+ * @template {{ id: string }} Item
+ * @template Result
+ * @param {(item: Item, today: string, ...groups: any[][]) => Result | null} compute null leaves the record out
+ * @returns {(items: Item[], today: string, ...views: Groups<any>[]) => Result[]}
+ */
+export function eachWithGroups(compute) {
+  /** @type {{ items: Item[], today: string, views: Groups<any>[], places: Map<string, number>, all: (Result | null)[], list: Result[] }} */
+  let last;
+  return (items, today, ...views) => {
+    const resultOf = (/** @type {Item} */ item) => compute(item, today, ...views.map(({ get }) => get(item.id)));
+    const followsOn =
+      items === last?.items &&
+      today === last.today &&
+      views.every(({ turn }, at) => turn - last.views[at].turn <= 1);
+    let isSame = followsOn;
+    if (!followsOn) {
+      const places = new Map(items.map(({ id }, place) => [id, place]));
+      last = { items, today, views, places, all: items.map(resultOf), list: NONE };
+    }
+    for (const id of flat(views.map((view, at) => (view === last.views[at] ? NONE : view.changed)))) {
+      const place = last.places.get(id);
+      if (place === undefined) continue;
+      const result = resultOf(items[place]);
+      isSame &&= result === last.all[place];
+      last.all[place] = result;
+    }
+    last.views = views;
+    return isSame ? last.list : (last.list = compact(last.all));
+  };
+}
 
 /**
  * Sorts a group once, however often it is asked for.

@@ -58,6 +58,7 @@ function selectCounted(state, goalId) {
 
 const rememberedLatest = weakMapMemoize(latestOf);
 const rememberedStanding = weakMapMemoize(standingOf);
+const rememberedValueOn = weakMapMemoize(valueOn);
 const rememberedPoints = weakMapMemoize(pointsOf);
 const rememberedArrival = weakMapMemoize(projectedArrival);
 
@@ -77,8 +78,8 @@ export function selectStanding(state, goalId) {
 /** Null if nothing had been counted by the end of that day. @type {(state: State, goalId: string, day: string) => number | null} */
 export function selectValueOn(state, goalId, day) {
   const counted = selectCounted(state, goalId);
-  const first = selectStanding(state, goalId)?.first;
-  return counted && first && first <= day ? valueOn(day, ...counted) : null;
+  const first = counted && rememberedStanding(...counted).first;
+  return counted && first && first <= day ? rememberedValueOn(day, ...counted) : null;
 }
 
 /** For the chart, so not every day. @param {State} state @param {string} goalId */

@@ -1,4 +1,4 @@
-import { weakMapMemoize } from '@reduxjs/toolkit';
+import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
 
 /**
  * Like `createSelector`, but it remembers by the inputs alone. That one also files each result under its state,
@@ -12,5 +12,6 @@ import { weakMapMemoize } from '@reduxjs/toolkit';
  */
 export function selector(inputsOf, compute) {
   const remembered = weakMapMemoize(compute);
-  return (...args) => remembered(.../** @type {any} */ (inputsOf(...args)));
+  // Many selectors start from the same few, so the last call is answered without a look at the inputs.
+  return lruMemoize((...args) => remembered(.../** @type {any} */ (inputsOf(...args))));
 }

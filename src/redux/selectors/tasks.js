@@ -13,13 +13,14 @@ export const UNDATED = 'undated';
 export const selectOpenByDay = groupsOf(
   'task',
   (task) => task.status === 'open' && !isHabit(task) && (task.dueDate ?? UNDATED),
+  compareTasks,
 );
 export const sortTasks = sorter(compareTasks);
 
 export const HABITS = 'habits';
-const selectOpenHabits = groupsOf('task', (task) => task.status === 'open' && isHabit(task) && HABITS);
+const selectOpenHabits = groupsOf('task', (task) => task.status === 'open' && isHabit(task) && HABITS, compareTasks);
 export const selectHabits = (/** @type {import('../store').State} */ state) =>
-  sortTasks(selectOpenHabits(state).get(HABITS));
+  selectOpenHabits(state).get(HABITS);
 
 /** As a filter. */
 export const NO_GOAL = 'none';
@@ -43,7 +44,7 @@ export const selectTaskList = selector(
       (!goalId || goalOf(task) === goalId) && (!priority || task.priority === priority);
     const groups = [{ key: OVERDUE, tasks: /** @type {Task[]} */ ([]) }];
     for (const day of days.keys()) {
-      const tasks = sortTasks(days.get(day));
+      const tasks = days.get(day);
       const shown = goalId || priority ? tasks.filter(passes) : tasks;
       if (day < today) groups[0].tasks = groups[0].tasks.concat(shown);
       else if (!overdue) groups.push({ key: day, tasks: shown });

@@ -25,30 +25,28 @@ const rowOf = weakMapMemoize((record, turn) => ({
   record,
 }));
 
+/** @type {(due: Step[], ...ticked: Task[]) => { today: Step[], turns: Record<string, number>, ticked: number, open: number }} */
+const rowsOfToday = weakMapMemoize((due, ...ticked) => {
+  const open = due.flatMap((step) => (step.entity === 'task' ? step.record : []));
+  /** @type {Record<string, number>} A repeat can be due again on a day that it was done. */
+  const turns = {};
+  const rows = [...ticked, ...open]
+    .map((task) => ({ task, place: underSeriesId(task) }))
+    .sort((a, b) => compareTasks(a.place, b.place))
+    .map(({ task, place: { id } }) => rowOf(task, (turns[id] = (turns[id] ?? 0) + 1)));
+  const today = [...due.filter(({ entity }) => entity === 'milestone'), ...rows];
+  return { today, turns, ticked: ticked.length, open: open.length };
+});
+
 /** Due today with its ticked tasks in place, and the next days without tomorrow's turn of those. */
 export const selectDay = selector(
   (state) => [selectDashboardSteps(state), selectDoneToday(state), state.status.today],
   ({ today: due, soon }, doneToday, today) => {
-    const ticked = doneToday.filter(({ dueDate }) => dueDate === today);
-    const open = due.flatMap((step) => (step.entity === 'task' ? step.record : []));
-    /** @type {Record<string, number>} A repeat can be due again on a day that it was done. */
-    const turns = {};
-    const rows = [...ticked, ...open]
-      .sort((a, b) => compareTasks(underSeriesId(a), underSeriesId(b)))
-      .map((task) => {
-        const { id } = underSeriesId(task);
-        return rowOf(task, (turns[id] = (turns[id] ?? 0) + 1));
-      });
+    const { turns, ...day } = rowsOfToday(due, ...doneToday.filter(({ dueDate }) => dueDate === today));
     const tomorrow = addDays(today, 1);
-    return {
-      today: [...due.filter(({ entity }) => entity === 'milestone'), ...rows],
-      soon: soon.filter(
-        ({ entity, record }) =>
-          !(entity === 'task' && record.dueDate === tomorrow && turns[seriesOf(record) ?? '']),
-      ),
-      ticked: ticked.length,
-      open: open.length,
-    };
+    const isTurnOfToday = (/** @type {Step} */ { entity, record }) =>
+      record.dueDate === tomorrow && entity === 'task' && turns[seriesOf(record) ?? ''];
+    return { ...day, soon: soon.filter((step) => !isTurnOfToday(step)) };
   },
 );
 
