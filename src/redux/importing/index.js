@@ -3,7 +3,7 @@ import { ENTITIES } from '../../domain/entities';
 import { checkFile, readerFor, textFilesIn } from '../../domain/formats';
 import { UnreadableFile } from '../../domain/formats/reading';
 import { decodeUtf8 } from '../../services/utf8';
-import { commit } from '../edits/commit';
+import { commitInPieces } from '../edits/commit';
 import { selectWeekStart } from '../selectors/records';
 import { inSlices } from '../slices';
 import { toastChanged } from '../statusSlice';
@@ -109,7 +109,7 @@ export const runImport =
       // A sync may have brought records meanwhile, which must not be overwritten.
       if (ENTITIES.some((entity) => getState().workspace.tables[entity] !== state.workspace.tables[entity]))
         continue;
-      dispatch(commit(batch, steps, describe(plan.files)));
+      await dispatch(commitInPieces(batch, steps, describe(plan.files)));
       break;
     }
     // The bar waits for the disk, so that it says what has happened and Undo gets its whole time.
