@@ -59,7 +59,7 @@ export function* todoistRows(pieces) {
   for (const { line, cells, isUnended } of yield* filledRows(pieces)) {
     yield 0;
     if (!header) {
-      const names = cells.map(keywordIn);
+      const names = cells.map((cell) => keywordIn(cell).replace(/[ -]/g, '_'));
       if (names.includes('type') && names.includes('content'))
         header = names.map((name, at) => (name && names.indexOf(name) === at ? name : `column ${at + 1}`));
       else if (!names[0].startsWith('sep=')) rows.push({ line, cells: {}, stray: cells.join(' ') });
