@@ -229,6 +229,7 @@ test('several Todoist files are picked, previewed, imported and undone', async (
   const { page, press, see, account } = await signedInWith([]);
   await press('Import from Todoist or a backup');
   const [chooser] = await Promise.all([page.waitForEvent('filechooser'), press('Choose files')]);
+  expect(await chooser.element().evaluate((input) => input.isConnected)).toBe(true);
   const csv = (name, content) => ({ name, mimeType: 'text/csv', buffer: Buffer.from(content) });
   await chooser.setFiles([
     csv('Move house [8Kp4].csv', readFileSync('__tests__/support/samples/Move house [8Kp4].csv')),

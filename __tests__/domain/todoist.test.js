@@ -2,6 +2,7 @@ import { readFileSync } from 'node:fs';
 import Papa from 'papaparse';
 import { readTodoist } from '../../src/domain/formats/readTodoist';
 import { identify } from '../../src/domain/formats/todoistIds';
+import { atOnce } from '../support/reading';
 
 const NAME = 'Move house [8Kp4].csv';
 const CLEAN = readFileSync(`__tests__/support/samples/${NAME}`, 'utf8');
@@ -12,12 +13,9 @@ const CONTEXT = {
   describe: ({ dueDate }) => dueDate,
 };
 
-function atOnce(work) {
-  for (let step; ;) if ((step = work.next()).done) return step.value;
-}
 const NOTHING_HERE = { has: () => false, find: () => undefined, importedUnder: () => [] };
 function read(text, name = NAME, context) {
-  const reading = atOnce(readTodoist(text.match(/[^]{1,32768}/g) ?? [], name, { ...CONTEXT, ...context }));
+  const reading = atOnce(readTodoist([text], name, { ...CONTEXT, ...context }));
   return { ...reading, records: atOnce(identify(reading.project, reading.records, NOTHING_HERE)).records };
 }
 const recordsOf = ({ records }, wanted) =>

@@ -1,4 +1,6 @@
 import { readFileSync } from 'node:fs';
+import { zipSync } from 'fflate';
+import { Platform } from 'react-native';
 import {
   control,
   gone,
@@ -47,6 +49,24 @@ test('offline, a project is previewed, written only on Import now, and not added
   await onServer({ title: 'Buy boxes', priority: 'high' });
 });
 
+test('on Android, a backup is read in pieces, its guesses are listed, and a file of unknown size is measured', async () => {
+  await openWith();
+  Platform.OS = 'android';
+  await press('Import from Todoist or a backup');
+  await pickFiles({ name: 'big.csv', content: Buffer.alloc(20_000_001), size: null });
+  await see(/over the limit of 20 MB/);
+  const files = {
+    'photo.jpg': Buffer.alloc(900_000),
+    'Flat [1].csv': Buffer.from('TYPE,CONTENT,DATE\ntask,Rent,every month at 9am\n'),
+  };
+  await pickFiles({ name: 'backup.zip', content: zipSync(files, { level: 0 }), size: null });
+  await see(/“every month at 9am” is taken as “Monthly on day 5”, next on Jan 5, 2027 at 9:00\sAM/);
+  await see(/photo.jpg/);
+  expect(phone.files.size).toBe(0);
+  await press('Import now');
+  await onServer({ title: 'Rent', dueTime: '09:00', recurrence: { kind: 'monthly', dayOfMonth: 5 } });
+});
+
 test('it asks about a date that could be read either way', async () => {
   await openWith();
   await press('Import from Todoist or a backup');
@@ -66,6 +86,8 @@ test('a file that cannot be read says why, and changes nothing', async () => {
     [{ name: 'backup.zip', content: 'x' }, /cannot be unpacked/],
     [{ name: 'big.csv', content: 'x', size: 20_000_001 }, /over the limit of 20 MB/],
     [{ name: 'big.json', content: 'x', size: 200_000_001 }, /over the limit of 200 MB/],
+    [{ name: 'phone.json', content: 'x', size: 30_000_001 }, /over a phone’s limit of 30 MB/],
+    [{ name: 'cloud.csv', size: 9 }, /could not be opened/],
     [{ name: 'cut.json', content: '{"schemaVersion":1,"goals":[' }, /cut short/],
     [{ name: 'new.json', content: '\ufeff{"schemaVersion":2,"goals":[]}' }, /newer version/],
     [{ name: 'other.json', content: '[1]' }, /not an export/],

@@ -15,7 +15,7 @@ export const LIMITS = {
   tasksPerPaste: 100,
   jsonImportMb: 200,
   csvImportMb: 20,
-  phoneImportMb: 40,
+  phoneImportMb: 30,
   passwordMin: 10,
   passwordMax: 256,
   email: 254,

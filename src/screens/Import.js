@@ -13,14 +13,16 @@ import { ErrorText, Text } from '../components/ui/Text';
 import { SPACE } from '../components/ui/theme';
 import { useRequest } from '../components/ui/useRequest';
 import { useShortened } from '../components/ui/useShortened';
-import { useAppDispatch } from '../redux/hooks';
+import { useAppDispatch, useAppSelector } from '../redux/hooks';
 import { loadFiles, previewImport, runImport } from '../redux/importing';
+import { selectCountedByGoal } from '../redux/selectors/series';
 import { withPickedFiles } from '../services/pickFiles';
 
 /** @import { LoadedFile, PreviewedFile, Watcher } from '../redux/importing' */
 /** @typedef {{ id: string, text: string, place?: string, isError?: boolean }} Line */
 
 const LINES_AT_FIRST = 6;
+const IMPORTING = 'Importing…';
 const ABOUT =
   'Choose an export from this app, a Todoist backup, or its projects saved as CSV. You will see what they hold before anything is added, and nothing here is overwritten.';
 /** @type {{ value: boolean | undefined, label: string }[]} */
@@ -125,6 +127,9 @@ function useImport(onImported) {
   );
   const [progress, setProgress] = useState(/** @type {{ doing: string, percent: number } | null} */ (null));
 
+  // The Goals tab opens next. Its groups follow the import piece by piece, or they would be built in one long pause.
+  useAppSelector((state) => void (progress?.doing === IMPORTING && selectCountedByGoal(state)));
+
   /** @type {(doing: string, signal: AbortSignal) => Watcher} */
   function showing(doing, signal) {
     setProgress({ doing, percent: 0 });
@@ -164,7 +169,7 @@ function useImport(onImported) {
       runShown(async (signal) => {
         /** @type {typeof describeAdded} */
         const describe = (plans) => `Imported ${describeAdded(plans) || 'nothing new'}`;
-        await dispatch(runImport(preview.files, describe, showing('Importing…', signal)));
+        await dispatch(runImport(preview.files, describe, showing(IMPORTING, signal)));
         if (!signal.aborted) onImported();
       }),
   };

@@ -1,7 +1,7 @@
 // From a file's name and bytes to its text and the reader for that. Both come in pieces, each a moment's work.
 import { LIMITS } from '../limits.js';
 import { readExport } from './readExport.js';
-import { UnreadableFile } from './reading.js';
+import { quoted, UnreadableFile } from './reading.js';
 import { readTodoist } from './readTodoist.js';
 import { unzip } from './unzip.js';
 
@@ -63,7 +63,6 @@ export function* textFilesIn(name, bytes, decode) {
   const { wanted, others } = yield* unzip(bytes, (inner) => Boolean(readerFor(inner)), decode);
   const files = [];
   for (const file of wanted) files.push(yield* textOf(file.name, file.bytes, decode));
-  if (others.length > 0)
-    files.push({ name, error: `Its other files are no projects: ${others.join(', ')}.` });
+  if (others.length > 0) files.push({ name: `Other files in ${name}`, error: quoted(others.join(', ')) });
   return files;
 }

@@ -103,7 +103,7 @@ function isSettled(words, { dueDate, recurrence }, calendar) {
   const later = (/** @type {string} */ today) => readTyped(words, { ...calendar, today })[0];
   if (!recurrence) return later(addDays(dueDate, 400))?.dueDate === dueDate;
   const next = later(addDays(dueDate, 1));
-  const hasGuessedYear = recurrence.until && !/\d{4}$/.test(words);
+  const hasGuessedYear = recurrence.until && !/ (until|ending) .*\d{4}/.test(words);
   const days = [dueDate, nextDateIfAny(recurrence, dueDate)];
   return !hasGuessedYear && isEqual(next?.recurrence, recurrence) && days.includes(next.dueDate);
 }

@@ -41,14 +41,15 @@ const labelOf = ({ entity, record }) => label(entity, record.body ?? record.titl
 /**
  * The goal that this project became under another file name, and that name if it can be told. Two projects
  * can share a name, so it must have half of its rows in common, and no other Todoist id.
- * @type {(project: Project, rows: Entry[], here: Here) => { goal: Values, key?: string } | undefined}
+ * @type {(project: Project, rows: Entry[], here: Here) => { goal: Values, key: string | false } | undefined}
  */
 function earlierGoal({ name, hasId }, rows, here) {
+  const bareId = idOf([bare(name), 'goal', '']);
   for (const { entity, record: goal } of here.importedUnder(null)) {
     if (entity !== 'goal') continue;
     const isNamedSo = bare(goal.title) === bare(name);
-    const keys = [bare(name), ...(isNamedSo ? [goal.title.toLowerCase()] : [])];
-    const key = keys.find((each) => idOf([each, 'goal', '']) === goal.id);
+    const title = goal.title.toLowerCase();
+    const key = goal.id === bareId ? bare(name) : isNamedSo && goal.id === idOf([title, 'goal', '']) && title;
     if (!key && (hasId || !isNamedSo)) continue;
     const held = new Set(here.importedUnder(goal.id).map(labelOf));
     const shared = rows.filter((row) => held.has(labelOf(row))).length;
@@ -72,7 +73,7 @@ export function* identify(project, records, here) {
   const rows = records.filter(({ entity }) => entity !== 'goal');
   const ownId = idOf([project.key, 'goal', '']);
   const earlier = project.isInbox || here.find(ownId) ? undefined : earlierGoal(project, rows, here);
-  const [key, goalId] = [earlier?.key ?? project.key, project.isInbox ? null : (earlier?.goal.id ?? ownId)];
+  const [key, goalId] = [earlier?.key || project.key, project.isInbox ? null : (earlier?.goal.id ?? ownId)];
   if (earlier)
     remarks.push({ place: 'The project', text: `It is already here, as ${quoted(earlier.goal.title)}.` });
 
