@@ -14,8 +14,7 @@ import { SPACE } from '../components/ui/theme';
 import { useRequest } from '../components/ui/useRequest';
 import { useShortened } from '../components/ui/useShortened';
 import { useAppDispatch, useAppSelector } from '../redux/hooks';
-import { loadFiles, previewImport, runImport } from '../redux/importing';
-import { selectCountedByGoal } from '../redux/selectors/series';
+import { loadFiles, prepareGoalsTab, previewImport, runImport } from '../redux/importing';
 import { withPickedFiles } from '../services/pickFiles';
 
 /** @import { LoadedFile, PreviewedFile, Watcher } from '../redux/importing' */
@@ -126,9 +125,7 @@ function useImport(onImported) {
     /** @type {{ files: PreviewedFile[], isDayFirst?: boolean }} */ ({ files: [] }),
   );
   const [progress, setProgress] = useState(/** @type {{ doing: string, percent: number } | null} */ (null));
-
-  // The Goals tab opens next. Its groups follow the import piece by piece, or they would be built in one long pause.
-  useAppSelector((state) => void (progress?.doing === IMPORTING && selectCountedByGoal(state)));
+  useAppSelector((state) => progress?.doing === IMPORTING && prepareGoalsTab(state));
 
   /** @type {(doing: string, signal: AbortSignal) => Watcher} */
   function showing(doing, signal) {
