@@ -31,7 +31,7 @@ module.exports = {
   root: true,
   extends: ['eslint:recommended', '@react-native'],
   env: { es2022: true },
-  globals: { btoa: 'readonly', crypto: 'readonly', TextEncoder: 'readonly' },
+  globals: { atob: 'readonly', btoa: 'readonly', crypto: 'readonly', TextEncoder: 'readonly' },
   ignorePatterns: ['dist/', 'build/', 'android/', 'ios/'],
   rules: { curly: 'off', 'no-void': 'off', eqeqeq: ['error', 'always', { null: 'ignore' }] },
   overrides: [

@@ -1,7 +1,9 @@
 // A Todoist file has no ids. They come from its name and its words, so that every device derives the same ones,
 // and a row that an earlier import brought takes that record's id.
+import sortBy from 'lodash/sortBy.js';
 import { v5 as uuidFromName } from 'uuid';
 import { IMPORT_NAMESPACE, quoted } from './reading.js';
+import { addressesIn } from './todoistText.js';
 
 /** @import { Entity, Values } from '../types.js' */
 /** @import { ReadRecord, Remark } from './reading.js' */
@@ -37,6 +39,11 @@ export const mayBeImported = ({ id, seriesId }) => id[14] === '5' && (seriesId ?
 const label = (entity, text) => `${entity} ${text.normalize()}`;
 /** @param {Entry} entry */
 const labelOf = ({ entity, record }) => label(entity, record.body ?? record.title);
+/** What a row may be called here: 0.2.0 left Markdown as it was. @param {Entry} row */
+const labelsOf = (row) => {
+  const { entity, words = '' } = row;
+  return [label(entity, entity === 'note' ? words : words.split('\n', 1)[0]), labelOf(row)];
+};
 
 /**
  * The goal that this project became under another file name, and that name if it can be told. Two projects
@@ -52,7 +59,7 @@ function earlierGoal({ name, hasId }, rows, here) {
     const key = goal.id === bareId ? bare(name) : isNamedSo && goal.id === idOf([title, 'goal', '']) && title;
     if (!key && (hasId || !isNamedSo)) continue;
     const held = new Set(here.importedUnder(goal.id).map(labelOf));
-    const shared = rows.filter((row) => held.has(labelOf(row))).length;
+    const shared = rows.filter((row) => labelsOf(row).some((each) => held.has(each))).length;
     if (2 * shared >= Math.min(held.size, rows.length)) return { goal, key };
   }
 }
@@ -96,8 +103,11 @@ export function* identify(project, records, here) {
       twins.push(here.find(id) ?? []);
       yield 0;
     }
-    for (const each of new Set([labelOf(equals[0]), label(entity, words)]))
-      twins.push(heldByLabel.get(each) ?? []);
+    // Links to different pages can have the same title.
+    const addresses = addressesIn(words);
+    const hasAddresses = (/** @type {Values} */ twin) =>
+      addresses.every((url) => Object.values(twin).join().includes(url));
+    for (const each of labelsOf(equals[0])) twins.push(heldByLabel.get(each)?.filter(hasAddresses) ?? []);
     return [...new Map(twins.flat().map((twin) => [twin.id, twin])).values()].filter(
       ({ id }) => !claimed.has(id),
     );
@@ -143,10 +153,7 @@ export function* identify(project, records, here) {
 
   /** @type {Map<string, Entry[]>} Sections first, since tasks go by them. */
   const groups = new Map();
-  for (const row of [
-    ...rows.filter(({ entity }) => entity === 'milestone'),
-    ...rows.filter(({ entity }) => entity !== 'milestone'),
-  ])
+  for (const row of sortBy(rows, ({ entity }) => entity !== 'milestone'))
     addTo(groups, label(row.entity, row.words ?? ''), row);
   for (const equals of groups.values()) yield* identifyEquals(equals);
 

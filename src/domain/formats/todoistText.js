@@ -17,6 +17,9 @@ function attachment(raw, json) {
   }
 }
 
+/** @param {string} text */
+export const addressesIn = (text) => Array.from(text.matchAll(LINK), ([, , url]) => url);
+
 /** A link keeps its address beside its words. */
 export const plainText = (text = '') =>
   text
@@ -48,5 +51,5 @@ export function splitTitle(text, max) {
 export function plainTitle(content, max) {
   const words = plainText(content.replace(/^\* +/, '').replace(LINK, '$1')).trim() || content;
   const [title, rest] = splitTitle(words, max);
-  return { title, rest: paragraphs(rest, ...Array.from(content.matchAll(LINK), ([, , url]) => url)) };
+  return { title, rest: paragraphs(rest, ...addressesIn(content)) };
 }
