@@ -72,7 +72,7 @@ test.each([
   ['the read throws', 'unreadable', (disk) => (disk.beforeRead = () => Promise.reject(new Error('I/O')))],
   ['a bucket is damaged', 'damaged', (disk) => (disk.values[keyIn(disk, 'goal')] = '[{"id":')],
   ['the header is missing', 'damaged', (disk) => delete disk.values.header],
-  ['a value has gone', 'damaged', (disk) => (disk.values['note/7/past/1@1'] = '[]')],
+  ['a value has gone', 'damaged', (disk) => (disk.values['~/past/note/7/1@1'] = '[]')],
   ['it cannot be migrated', 'unreadable', inFormat(0)],
   ['its format is newer', 'newerFormat', inFormat(FORMAT + 1)],
 ])('when %s, nothing is written', async (_name, storage, damage) => {
@@ -294,7 +294,7 @@ describe('a start', () => {
     const { device, all } = await deviceWithPast();
     const { values } = device.disk;
     const [current, past] = Object.keys(values)
-      .filter((key) => key.startsWith('milestone/'))
+      .filter((key) => key.includes('milestone/'))
       .sort();
     values[current] = JSON.stringify([current, past].flatMap((key) => JSON.parse(values[key])));
     delete values[past];

@@ -1,6 +1,7 @@
 // async-storage never reopens a connection that the browser has closed, as Safari does in a background tab.
 // The version and the store's name are async-storage's, so what it stored opens as it is.
 import { openDB } from 'idb';
+import zipObject from 'lodash/zipObject';
 
 /** @import { IDBPDatabase, IDBPObjectStore } from 'idb' */
 
@@ -51,9 +52,16 @@ export function createStorage(name) {
 
   return {
     getAllKeys: async () => (await transact('readonly', (store) => [store.getAllKeys()]))[0],
+    // A request for each key would take several times as long, so all that lies between them is read too.
     async getMany(keys) {
-      const values = await transact('readonly', (store) => keys.map((key) => store.get(key)));
-      return Object.fromEntries(keys.map((key, at) => [key, values[at] ?? null]));
+      const sorted = [...keys].sort();
+      const range = IDBKeyRange.bound(sorted[0], sorted[sorted.length - 1]);
+      const [found, values] = await transact('readonly', (store) => [
+        store.getAllKeys(range),
+        store.getAll(range),
+      ]);
+      const stored = zipObject(found, values);
+      return Object.fromEntries(keys.map((key) => [key, stored[key] ?? null]));
     },
     async setMany(batch) {
       await transact('readwrite', (store) => Object.keys(batch).map((key) => store.put(batch[key], key)));

@@ -74,7 +74,12 @@ function without(rows, leaving) {
 function along(rows, joining, compare) {
   if (!compare) return rows.concat(joining);
   if (joining.length > FEW_ROWS) return rows.concat(joining).sort(compare);
-  for (const row of joining) rows.splice(countWhile(rows, (other) => compare(other, row) < 0), 0, row);
+  for (const row of joining)
+    rows.splice(
+      countWhile(rows, (other) => compare(other, row) < 0),
+      0,
+      row,
+    );
   return rows;
 }
 
@@ -142,7 +147,8 @@ export function eachWithGroups(compute) {
   /** @type {{ items: Item[], today: string, views: Groups<any>[], places: Map<string, number>, all: (Result | null)[], list: Result[] }} */
   let last;
   return (items, today, ...views) => {
-    const resultOf = (/** @type {Item} */ item) => compute(item, today, ...views.map(({ get }) => get(item.id)));
+    const resultOf = (/** @type {Item} */ item) =>
+      compute(item, today, ...views.map(({ get }) => get(item.id)));
     const followsOn =
       items === last?.items &&
       today === last.today &&

@@ -1,3 +1,4 @@
+import { lruMemoize } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
 import { addDays } from '../../domain/days';
 import { dayOfTick, isHabit, isRunningOn, timesPerWeek, weekOf } from '../../domain/habits';
@@ -34,14 +35,15 @@ export const selectTicksOn = (state, habit, day) =>
         .get(seriesOf(habit))
         .filter((task) => task.status === 'done' && dayOfTick(task) === day);
 
+const rememberedWeek = lruMemoize(weekOf);
+
 /** The days of this week, and whether the habit was done on each. */
 export const selectHabitWeek = selector(
   (state, /** @type {Task} */ habit) => [
     selectTicks(state, habit),
-    state.status.today,
-    selectWeekStart(state),
+    rememberedWeek(state.status.today, selectWeekStart(state)),
   ],
-  (ticks, today, weekStart) => weekOf(today, weekStart).map((day) => ({ day, isDone: day in ticks })),
+  (ticks, week) => week.map((day) => ({ day, isDone: day in ticks })),
 );
 
 /**

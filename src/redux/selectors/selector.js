@@ -11,7 +11,9 @@ import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
  * @returns {(state: import('../store').State, ...args: Args) => Result}
  */
 export function selector(inputsOf, compute) {
-  const remembered = weakMapMemoize(compute);
-  // Many selectors start from the same few, so the last call is answered without a look at the inputs.
-  return lruMemoize((...args) => remembered(.../** @type {any} */ (inputsOf(...args))));
+  /** @type {((...inputs: any[]) => Result)[]} */
+  const [remembered, latest] = [weakMapMemoize(compute), lruMemoize(compute)];
+  // With no argument there is one result to keep, and other selectors ask for it many times over.
+  const ofState = lruMemoize((state) => latest(.../** @type {any} */ (inputsOf)(state)));
+  return (...args) => (args.length > 1 ? remembered(...inputsOf(...args)) : ofState(args[0]));
 }

@@ -1,8 +1,8 @@
 import { lruMemoize } from '@reduxjs/toolkit';
-import { addDays, daysBetween } from '../../domain/days';
+import { addDays } from '../../domain/days';
 import { WEEKS_SHOWN } from '../../domain/habits';
-import { localDay } from '../../domain/localTime';
-import { completionTime } from '../../domain/ordering';
+import { localDay, momentOn } from '../../domain/localTime';
+import { completionTime, countWhile } from '../../domain/ordering';
 import { copiesOn, currentOccurrence, hasMovedOn, scheduledDay, seriesOf } from '../../domain/series';
 import { following, grouper, groupsOf } from './groups';
 import { finderOf, selectRecord } from './records';
@@ -72,19 +72,23 @@ const recentBySeries = lruMemoize((/** @type {string} */ today) => {
 /** @type {(state: State, series: string | null) => Task[]} */
 export const selectRecentCopies = (state, series) => recentBySeries(state.status.today)(state).get(series);
 
+/** When each of the last days began. @type {(today: string, zone: string) => string[]} */
+const startsOfDays = lruMemoize((today, _zone) =>
+  Array.from({ length: RECORD_DAYS }, (_, at) =>
+    momentOn(addDays(today, at + 1 - RECORD_DAYS), '00:00').toISOString(),
+  ),
+);
+
 /** How often a repeat was completed on each of the last days, oldest first. */
 export const selectRecentTimes = selector(
   (state, /** @type {string} */ series) => [
     selectRecentCopies(state, series),
-    state.status.today,
-    state.status.zone,
+    startsOfDays(state.status.today, state.status.zone),
   ],
-  (occurrences, today, _zone) => {
+  (occurrences, starts) => {
     const times = Array(RECORD_DAYS).fill(0);
-    for (const task of occurrences) {
-      const daysAgo = Math.max(0, daysBetween(localDay(completionTime(task)), today));
-      if (daysAgo < RECORD_DAYS) times[RECORD_DAYS - 1 - daysAgo]++;
-    }
+    for (const time of occurrences.map(completionTime))
+      if (time >= starts[0]) times[countWhile(starts, (start) => start <= time) - 1]++;
     return times;
   },
 );

@@ -18,7 +18,11 @@ export const selectOpenByDay = groupsOf(
 export const sortTasks = sorter(compareTasks);
 
 export const HABITS = 'habits';
-const selectOpenHabits = groupsOf('task', (task) => task.status === 'open' && isHabit(task) && HABITS, compareTasks);
+const selectOpenHabits = groupsOf(
+  'task',
+  (task) => task.status === 'open' && isHabit(task) && HABITS,
+  compareTasks,
+);
 export const selectHabits = (/** @type {import('../store').State} */ state) =>
   selectOpenHabits(state).get(HABITS);
 

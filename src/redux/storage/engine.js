@@ -7,7 +7,7 @@ import partition from 'lodash/partition';
 import { indexQueue } from '../sync/queue';
 import { byId } from '../table';
 import { EMPTY_WORKSPACE } from '../workspace';
-import { firstCurrentDay, isPastKey, pagesOf } from './layout';
+import { firstCurrentDay, isPastKey, pagesOf, placeOf } from './layout';
 import { FORMAT, migrate } from './migrations';
 import { createPages } from './pages';
 
@@ -22,6 +22,9 @@ const TABLE_NAMES = /** @type {(keyof Tables)[]} */ (Object.keys(EMPTY_WORKSPACE
 /** @type {(one: unknown[], other?: unknown[]) => boolean} */
 const hasSameRows = (one, other = []) =>
   one.length === other.length && one.every((row, at) => row === other[at]);
+
+/** @param {Workspace} workspace */
+const headerOf = (workspace) => ({ format: FORMAT, ...workspace, tables: undefined, queueIndex: undefined });
 
 const textOfRow = weakMapMemoize(JSON.stringify);
 /** For the back of the queue, which every tap writes again. @param {object[]} rows */
@@ -70,7 +73,7 @@ export function createEngine({ storage, server }, onWritten) {
       TABLE_NAMES.map((name) => [name, EMPTY_WORKSPACE.tables[name].slice()]),
     );
     rowsOf.forEach((rows, page) => {
-      const [name, number] = page.split('/');
+      const [name, number] = placeOf(page);
       const table = buckets[name];
       const bucket = Number(number);
       // Only an earlier format had it.
@@ -123,11 +126,9 @@ export function createEngine({ storage, server }, onWritten) {
     while (gathering.size > 0) await Promise.allSettled(gathering);
     const [workspace, before] = [latest, written];
     if (damaged.size > 0) return;
-    const header = { format: FORMAT, ...workspace, tables: undefined, queueIndex: undefined };
     if (!isWhole) {
-      if (unread.length > 0 && workspace.waitingTicks !== before?.waitingTicks)
-        await disk.writeHeader(header);
-      return;
+      const hasNewTicks = unread.length > 0 && workspace.waitingTicks !== before?.waitingTicks;
+      return hasNewTicks ? disk.writeHeader(headerOf(workspace)) : undefined;
     }
     if (workspace === before) return disk.sweep();
     const firstDay = firstCurrentDay();
@@ -161,7 +162,7 @@ export function createEngine({ storage, server }, onWritten) {
         }
       }
     }
-    await disk.write(header, texts);
+    await disk.write(headerOf(workspace), texts);
     for (const [page, rows] of newRows) rowsOf.set(page, rows);
     written = workspace;
     await disk.sweep();

@@ -1,5 +1,5 @@
 // Which page holds which rows. A bucket is `<table>/<bucket>`, and the rows of it that the Dashboard
-// opens without are apart, in `<table>/<bucket>/past`.
+// opens without are apart, in `~/past/<table>/<bucket>`.
 import difference from 'lodash/difference';
 import partition from 'lodash/partition';
 import { addDays } from '../../domain/days';
@@ -9,7 +9,8 @@ import { changeInBucket } from '../table';
 
 /** @import { Values } from '../../domain/types' */
 
-const PAST = '/past';
+/** It sorts after every table, since a browser reads neighbouring keys at once. */
+const PAST = '~/past/';
 /** The Dashboard counts what was done today, also after a change of time zone or of a wrong clock. */
 const CURRENT_DAYS = 7;
 /** A long page of the past is rewritten for several new rows at a time, or most taps would rewrite one. */
@@ -29,7 +30,10 @@ const IS_PAST = {
 };
 
 /** @param {string} key */
-export const isPastKey = (key) => key.includes(PAST);
+export const isPastKey = (key) => key.startsWith(PAST);
+
+/** The table and the bucket. It also reads the names of earlier formats. @param {string} page */
+export const placeOf = (page) => page.replace(PAST, '').split('/');
 
 export const firstCurrentDay = () => addDays(localDay(new Date()), -CURRENT_DAYS);
 
@@ -45,7 +49,7 @@ export const firstCurrentDay = () => addDays(localDay(new Date()), -CURRENT_DAYS
 export function pagesOf(table, bucket, [before, after], firstDay, stored) {
   const page = `${table}/${bucket}`;
   const isPast = (/** @type {Values} */ row) => row.deleted || IS_PAST[table]?.(row, firstDay);
-  const pastLength = stored.get(page + PAST)?.length ?? 0;
+  const pastLength = stored.get(PAST + page)?.length ?? 0;
   if (pastLength >= LONG_PAGE) {
     const { left, joined } = changeInBucket(before, after);
     const others = difference(stored.get(page), left).concat(joined);
@@ -55,6 +59,6 @@ export function pagesOf(table, bucket, [before, after], firstDay, stored) {
   const [past, current] = partition(after, isPast);
   return [
     [page, current],
-    [page + PAST, past],
+    [PAST + page, past],
   ];
 }

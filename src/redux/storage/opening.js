@@ -12,7 +12,7 @@ import { NewerFormatError } from './migrations';
 
 /** Lets the Dashboard be drawn. Safari and Node cannot say when it has been. */
 const untilIdle = () =>
-  globalThis.requestIdleCallback && new Promise((resolve) => requestIdleCallback(resolve, { timeout: 500 }));
+  globalThis.requestIdleCallback && new Promise((resolve) => requestIdleCallback(resolve, { timeout: 1000 }));
 
 /**
  * Whether an action may read or change the workspace. A sheet needs the answers to its edits at once.
@@ -59,11 +59,12 @@ export function createOpening(store, engine, services) {
       const started = persistStore(store, null, () => resolve(started));
     });
     store.dispatch(loaded(current));
-    if (engine.hasPast() && engine.damaged.size === 0) {
-      store.dispatch(storageChanged('current'));
-      await untilIdle();
-    }
+    if (!engine.hasPast() || engine.damaged.size > 0) return engine.readPast();
+    store.dispatch(storageChanged('current'));
+    await untilIdle();
     await engine.readPast();
+    // Taking it in is one long step, which must not come between a tick and its frame.
+    await untilIdle();
   }
 
   return {
