@@ -1,3 +1,4 @@
+import { lruMemoize } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
 import { addDays } from '../../domain/days';
 import { dayOfTick, isHabit, isRunningOn, timesPerWeek, weekOf } from '../../domain/habits';
@@ -18,6 +19,14 @@ export const selectTicks = selector(
   (copies, _zone) => groupBy(copies, dayOfTick),
 );
 
+/** Whether a task's box is ticked. A habit's is about today. @type {(state: State, task: Task) => boolean} */
+export function selectIsTicked(state, task) {
+  const { today } = state.status;
+  const waiting = state.workspace.waitingTicks.find(({ id }) => id === task.id);
+  if (task.status === 'done' || !isHabit(task)) return waiting?.isDone ?? task.status === 'done';
+  return waiting?.doneOn === today ? waiting.isDone : today in selectTicks(state, task);
+}
+
 /** Only a day before the five weeks reads the whole series. @type {(state: State, habit: Task, day: string) => Task[]} */
 export const selectTicksOn = (state, habit, day) =>
   day > addDays(state.status.today, -RECENT_DAYS)
@@ -26,14 +35,15 @@ export const selectTicksOn = (state, habit, day) =>
         .get(seriesOf(habit))
         .filter((task) => task.status === 'done' && dayOfTick(task) === day);
 
+const rememberedWeek = lruMemoize(weekOf);
+
 /** The days of this week, and whether the habit was done on each. */
 export const selectHabitWeek = selector(
   (state, /** @type {Task} */ habit) => [
     selectTicks(state, habit),
-    state.status.today,
-    selectWeekStart(state),
+    rememberedWeek(state.status.today, selectWeekStart(state)),
   ],
-  (ticks, today, weekStart) => weekOf(today, weekStart).map((day) => ({ day, isDone: day in ticks })),
+  (ticks, week) => week.map((day) => ({ day, isDone: day in ticks })),
 );
 
 /**
