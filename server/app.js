@@ -1,14 +1,13 @@
-import { OutgoingMessage } from 'node:http';
+import helmet from '@fastify/helmet';
 import Fastify from 'fastify';
-import helmet from 'helmet';
 import { isLoopback } from '../src/domain/addresses.js';
-import { PROTOCOL } from '../src/domain/protocol.js';
+import { LONGEST_WAIT_MS, PROTOCOL } from '../src/domain/protocol.js';
 import { createPasswords } from './auth/passwords.js';
 import { requireSignIn } from './auth/sessions.js';
 import { cleanUp } from './database/cleanUp.js';
 import { ApiError, describeFault, toApiError } from './errors.js';
 import { createHealth } from './health.js';
-import { createLimits } from './limits.js';
+import { addressOf, createLimits } from './limits.js';
 import { createMailer } from './mail.js';
 import { errorPage, expectsPage, sendPage } from './pages.js';
 import { accountRoutes } from './routes/account.js';
@@ -18,6 +17,7 @@ import { oauthRoutes } from './routes/oauth.js';
 import { signInRoutes } from './routes/signIn.js';
 import { syncRoutes } from './routes/sync.js';
 import { serveWebApp } from './routes/webApp.js';
+import { createShares, limitConnections, limitPipelining } from './shares.js';
 
 /** @import { FastifyReply, FastifyRequest } from 'fastify' */
 
@@ -32,10 +32,13 @@ import { serveWebApp } from './routes/webApp.js';
  * @property {ReturnType<typeof createMailer>} mailer
  * @property {ReturnType<typeof createPasswords>} passwords
  * @property {import('./limits.js').Limits} limits
+ * @property {import('./shares.js').Shares} shares
  */
 /** @typedef {import('fastify').FastifyPluginAsync<Context>} Routes */
 
 const SMALL_BODY_BYTES = 16 * 1024;
+/** A connection on which nothing moves for this long is closed, and gives up what it held. */
+const SILENCE_MS = LONGEST_WAIT_MS + 10_000;
 const CLEAN_UP_EVERY_MS = 3_600_000;
 
 const CONTENT_SECURITY_POLICY = {
@@ -48,16 +51,6 @@ const CONTENT_SECURITY_POLICY = {
   frameAncestors: ["'none'"],
 };
 
-/** The same for every reply, so helmet is asked once. */
-function secureHeaders() {
-  const reply = new OutgoingMessage();
-  const addTo = helmet({
-    contentSecurityPolicy: { useDefaults: false, directives: CONTENT_SECURITY_POLICY },
-  });
-  addTo(/** @type {any} */ ({}), /** @type {any} */ (reply), () => {});
-  return reply.getHeaders();
-}
-
 /**
  * Builds the server without listening.
  * @param {Pick<Context, 'settings' | 'database' | 'log'> & { webRoot?: string }} parts
@@ -65,7 +58,8 @@ function secureHeaders() {
 export async function buildApp({ settings, database, log, webRoot }) {
   const { db } = database;
   const health = createHealth(db);
-  const limits = createLimits(settings, database);
+  const shares = createShares(settings);
+  const limits = createLimits(settings, database, shares);
 
   /**
    * @param {Error} error
@@ -88,14 +82,19 @@ export async function buildApp({ settings, database, log, webRoot }) {
     trustProxy: settings.trustProxy,
     bodyLimit: SMALL_BODY_BYTES,
     requestTimeout: 60_000,
+    connectionTimeout: SILENCE_MS,
     frameworkErrors: sendError,
   });
   app.removeContentTypeParser('text/plain');
   app.setErrorHandler(sendError);
 
-  const headers = { ...secureHeaders(), 'cache-control': 'no-store' };
+  limitConnections(app, settings);
+  limitPipelining(app);
+  await app.register(helmet, {
+    contentSecurityPolicy: { useDefaults: false, directives: CONTENT_SECURITY_POLICY },
+  });
   app.addHook('onRequest', async (request, reply) => {
-    reply.headers(headers);
+    reply.header('cache-control', 'no-store');
     if (request.protocol === 'https' || isLoopback(request.ip) || request.url === '/health') return;
     throw new ApiError(
       403,
@@ -118,20 +117,27 @@ export async function buildApp({ settings, database, log, webRoot }) {
     publicUrl: () => settings.publicUrl ?? app.listeningOrigin,
     mailer: createMailer(settings, log),
     limits,
+    shares,
     passwords: createPasswords(limits),
   };
 
   app.get('/health', health.check);
   app.get('/protocol', async () => ({ protocol: PROTOCOL }));
-  for (const routes of [signInRoutes, mailedLinkRoutes, linkPageRoutes, oauthRoutes]) {
-    app.register(routes, context);
-  }
+  app.register(async (open) => {
+    // Once the body is there, so that one that stalls holds nobody up.
+    open.addHook('preHandler', (request, reply) => shares.publicCalls.hold(addressOf(request), reply));
+    for (const routes of [signInRoutes, mailedLinkRoutes, linkPageRoutes, oauthRoutes]) {
+      open.register(routes, context);
+    }
+  });
   app.register(async (signedIn) => {
-    requireSignIn(signedIn, db);
+    requireSignIn(signedIn, db, shares);
     for (const routes of [syncRoutes, accountRoutes]) signedIn.register(routes, context);
   });
-
-  serveWebApp(app, webRoot);
+  app.register(async (files) => {
+    files.addHook('onRequest', (request, reply) => shares.files.hold(addressOf(request), reply));
+    serveWebApp(files, webRoot);
+  });
 
   await cleanUp(database, log);
   const cleaning = setInterval(() => cleanUp(database, log), CLEAN_UP_EVERY_MS);

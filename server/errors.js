@@ -26,6 +26,9 @@ export function rateLimited(ms) {
   });
 }
 
+export const busy = () =>
+  new ApiError(429, 'rate_limited', 'The server is busy. Try again in a moment.', { retryAfter: 5 });
+
 export const signInEnded = () => new ApiError(401, 'invalid_token', 'Sign in again.');
 
 /** @param {v.BaseIssue<unknown>} issue */

@@ -12,7 +12,7 @@ const [MINUTE, HOUR] = [60, 3600];
 
 /**
  * Who is calling. One IPv6 customer has a whole /64.
- * @param {FastifyRequest} request
+ * @param {{ ip: string }} request
  */
 export function addressOf({ ip }) {
   const address = ipaddr.isValid(ip) && ipaddr.process(ip);
@@ -22,8 +22,9 @@ export function addressOf({ ip }) {
 /**
  * @param {import('./settings.js').Settings} settings
  * @param {import('./database/tables.js').Database} database
+ * @param {import('./shares.js').Shares} shares
  */
-export function createLimits({ authRateLimit, syncRateLimit }, { createLimiter }) {
+export function createLimits({ authRateLimit, syncRateLimit }, { createLimiter }, { publicCalls }) {
   /**
    * @param {string} keyPrefix
    * @param {number} points
@@ -42,15 +43,18 @@ export function createLimits({ authRateLimit, syncRateLimit }, { createLimiter }
     };
   }
 
-  const [calls, attempts] = [
-    limit('calls', 10 * authRateLimit, MINUTE),
-    limit('attempts', authRateLimit, MINUTE),
-  ];
+  /** @type {(limited: ReturnType<typeof limit>) => (request: FastifyRequest) => Promise<void>} */
+  const byAddress = (limited) => async (request) => {
+    const address = addressOf(request);
+    await publicCalls.run(address, () => limited.count(address));
+  };
+
+  const attempts = limit('attempts', authRateLimit, MINUTE);
   return {
     /** A hook for every call that needs no sign-in and does any work. It leaves room for a whole office. */
-    anyCall: async (/** @type {FastifyRequest} */ request) => void (await calls.count(addressOf(request))),
+    anyCall: byAddress(limit('calls', 10 * authRateLimit, MINUTE)),
     /** A hook for calls that mail or store something for a stranger. */
-    attempt: async (/** @type {FastifyRequest} */ request) => void (await attempts.count(addressOf(request))),
+    attempt: byAddress(attempts),
     attempts,
     guessesFromAddress: limit('guessesFromAddress', 10, 15 * MINUTE),
     guessesAtAccount: limit('guessesAtAccount', 100, HOUR),

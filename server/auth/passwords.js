@@ -1,8 +1,8 @@
 import { randomUUID } from 'node:crypto';
 import { availableParallelism } from 'node:os';
 import { hash, verify } from '@node-rs/argon2';
-import fastq from 'fastq';
 import { ApiError } from '../errors.js';
+import { createShare } from '../shares.js';
 
 /** Argon2id is the library's default algorithm. */
 const COST = { memoryCost: 19 * 1024, timeCost: 2, parallelism: 1 };
@@ -17,13 +17,9 @@ export const wrongCredentials = () => new ApiError(401, 'invalid_credentials', '
 export function createPasswords({ attempts, guessesFromAddress, guessesAtAccount }) {
   // Checked when there is no account, so that the answer takes just as long.
   const decoy = hash(randomUUID(), COST);
-  const queue = fastq.promise((/** @type {() => Promise<any>} */ job) => job(), AT_ONCE);
-
+  const hashing = createShare(AT_ONCE, MOST_WAITING);
   /** @type {<Result>(job: () => Promise<Result>) => Promise<Result>} */
-  async function inTurn(job) {
-    if (queue.length() < MOST_WAITING) return queue.push(job);
-    throw new ApiError(429, 'rate_limited', 'The server is busy. Try again in a moment.', { retryAfter: 10 });
-  }
+  const inTurn = (job) => hashing.run('everyone', job);
 
   return {
     /** @param {string} password */

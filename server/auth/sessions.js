@@ -1,10 +1,15 @@
 import { randomUUID } from 'node:crypto';
 import { signInEnded } from '../errors.js';
+import { addressOf } from '../limits.js';
 import { isVerified, lockUser } from './accounts.js';
-import { findToken, issueToken, LIFETIME_MS } from './tokens.js';
+import { findToken, issueToken, LIFETIME_MS, sessionNamedBy } from './tokens.js';
 
 /** @import { Db } from '../database/tables.js' */
 /** @typedef {{ userId: string, sessionId: string }} Caller */
+
+const SESSIONS_PER_ACCOUNT = 50;
+/** Of each kind. A device needs only its newest, and a few more if replies are lost or cross. */
+const TOKENS_PER_SESSION = 10;
 
 /**
  * @param {Db} db
@@ -25,14 +30,41 @@ async function issueTokens(db, { id: sessionId, userId }, predecessor) {
 }
 
 /**
+ * Past the account's share, it ends the sign-in that has gone unused for longest.
  * @param {Db} transaction
  * @param {string} userId
  */
 export async function startSession(transaction, userId) {
   if (!isVerified(await lockUser(transaction, 'id', userId))) throw signInEnded();
+  const kept = transaction
+    .selectFrom('tokens')
+    .select('sessionId')
+    .where('userId', '=', userId)
+    .where('kind', '=', 'refresh')
+    .groupBy('sessionId')
+    .orderBy(({ fn }) => fn.max('expiresAt'), 'desc')
+    .limit(SESSIONS_PER_ACCOUNT - 1);
+  await transaction.deleteFrom('sessions').where('userId', '=', userId).where('id', 'not in', kept).execute();
   const session = { id: randomUUID(), userId };
   await transaction.insertInto('sessions').values(session).execute();
   return issueTokens(transaction, session, null);
+}
+
+/**
+ * Makes room for one more token of each kind.
+ * @param {Db} transaction
+ * @param {string} sessionId
+ */
+async function dropOldTokens(transaction, sessionId) {
+  for (const kind of /** @type {const} */ (['access', 'refresh'])) {
+    const all = transaction
+      .selectFrom('tokens')
+      .select('hash')
+      .where('sessionId', '=', sessionId)
+      .where('kind', '=', kind);
+    const kept = all.orderBy('expiresAt', 'desc').limit(TOKENS_PER_SESSION - 1);
+    await transaction.deleteFrom('tokens').where('hash', 'in', all).where('hash', 'not in', kept).execute();
+  }
 }
 
 /**
@@ -43,7 +75,12 @@ export async function startSession(transaction, userId) {
  * @param {import('../limits.js').Limits} limits
  */
 export async function refreshSession(db, refreshToken, limits) {
-  const { userId, sessionId } = await callerWith(db, 'refresh', refreshToken);
+  const { userId, sessionId } = (await findToken(db, 'refresh', refreshToken)) ?? {};
+  if (!userId || !sessionId) {
+    const named = sessionNamedBy(refreshToken);
+    if (named) await db.deleteFrom('sessions').where('id', '=', named).execute();
+    throw signInEnded();
+  }
   await limits.refreshes.count(userId);
   const tokens = await db.transaction().execute(async (transaction) => {
     await lockUser(transaction, 'id', userId);
@@ -67,6 +104,7 @@ export async function refreshSession(db, refreshToken, limits) {
       .execute();
     const expiresAt = Date.now() + LIFETIME_MS.refresh;
     await transaction.updateTable('tokens').set({ expiresAt }).where('hash', '=', token.hash).execute();
+    await dropOldTokens(transaction, session.id);
     return issueTokens(transaction, session, token.hash);
   });
   if (!tokens) throw signInEnded();
@@ -87,26 +125,20 @@ export function endSession(db, refreshTokenHash) {
 }
 
 /**
- * @param {Db} db
- * @param {'access' | 'refresh'} kind
- * @param {string} token
- * @returns {Promise<Caller>}
- */
-async function callerWith(db, kind, token) {
-  const { userId, sessionId } = (await findToken(db, kind, token)) ?? {};
-  if (!userId || !sessionId) throw signInEnded();
-  return { userId, sessionId };
-}
-
-/**
- * Lets only signed-in calls reach these routes.
+ * Lets only signed-in calls reach these routes, and each only within its account's share.
  * @param {import('fastify').FastifyInstance} routes
  * @param {Db} db
+ * @param {import('../shares.js').Shares} shares
  */
-export function requireSignIn(routes, db) {
-  routes.decorateRequest('caller', null).addHook('onRequest', async (request) => {
+export function requireSignIn(routes, db, shares) {
+  routes.decorateRequest('caller', null).addHook('onRequest', async (request, reply) => {
     const token = request.headers.authorization?.match(/^Bearer (.+)$/i)?.[1] ?? '';
-    request.setDecorator('caller', await callerWith(db, 'access', token));
+    const { userId, sessionId } =
+      (await shares.tokenChecks.run(addressOf(request), () => findToken(db, 'access', token))) ?? {};
+    if (!userId || !sessionId) throw signInEnded();
+    request.setDecorator('caller', { userId, sessionId });
+    const share = request.routeOptions.url === '/sync/wait' ? shares.waitingDevices : shares.transfers;
+    await share.hold(userId, reply);
   });
 }
 

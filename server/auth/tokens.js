@@ -32,7 +32,8 @@ const selectToken = compiledOnce((db, /** @type {string} */ digest) =>
  * @param {number} [notAfter] a time that cuts its usual lifetime short
  */
 export async function issueToken(db, kind, about, notAfter = Infinity) {
-  const token = randomBytes(32).toString('base64url');
+  // A refresh token names its sign-in, so that a copy gives itself away even after its row has gone.
+  const token = (kind === 'refresh' ? `${about.sessionId}_` : '') + randomBytes(32).toString('base64url');
   const expiresAt = Math.min(Date.now() + LIFETIME_MS[kind], notAfter);
   await db
     .insertInto('tokens')
@@ -40,6 +41,9 @@ export async function issueToken(db, kind, about, notAfter = Infinity) {
     .execute();
   return token;
 }
+
+/** @param {string} refreshToken */
+export const sessionNamedBy = (refreshToken) => refreshToken.match(/^([\da-f-]{36})_/)?.[1];
 
 /**
  * @param {Db} db

@@ -1,3 +1,4 @@
+import { promisify } from 'node:util';
 import compress from '@fastify/compress';
 import * as v from 'valibot';
 import { LIMITS } from '../../src/domain/limits.js';
@@ -5,10 +6,10 @@ import { LONGEST_WAIT_MS } from '../../src/domain/protocol.js';
 import { uuid } from '../../src/domain/schemas.js';
 import { callerOf } from '../auth/sessions.js';
 import { ApiError, parseRequest } from '../errors.js';
+import { countByEntity } from '../sync/count.js';
 import { readCursor, readPosition } from '../sync/marks.js';
 import { pull } from '../sync/pull.js';
 import { push } from '../sync/push.js';
-import { countRecords } from '../sync/queries.js';
 import { createWaitingRoom } from '../sync/waiting.js';
 
 // Only what is needed to answer at all. Any other fault rejects just the change that has it.
@@ -31,7 +32,7 @@ const pullSchema = v.object({
 });
 
 /** @type {import('../app.js').Routes} */
-export async function syncRoutes(app, { db, database, limits, settings }) {
+export async function syncRoutes(app, { db, database, limits, settings, shares: { work } }) {
   app.addHook('onRequest', async (request) => void (await limits.sync.count(callerOf(request).userId)));
   const server = { startedAt: Date.now(), quota: settings.quotaBytes };
   const waitingRoom = createWaitingRoom();
@@ -39,24 +40,29 @@ export async function syncRoutes(app, { db, database, limits, settings }) {
   app.addHook('preClose', async () => waitingRoom.close());
   await app.register(compress, { global: false, encodings: ['gzip'], zlibOptions: { level: 1 } });
 
+  // Parsed, a body can take twenty times its size, so it stays text until its account's turn.
+  const parseJson = promisify(app.getDefaultJsonParser('error', 'error'));
+  app.addContentTypeParser('application/json', { parseAs: 'string' }, (_request, text, done) =>
+    done(null, text),
+  );
+
   app.post('/sync', { bodyLimit: LIMITS.pushBytes }, async (request) => {
-    const body = parseRequest(pushSchema, request.body);
-    if (body.changes.length > LIMITS.changesPerPush) {
-      throw new ApiError(413, 'too_large', `Send at most ${LIMITS.changesPerPush} changes at a time.`);
-    }
     const { userId } = callerOf(request);
-    const { hasChanged, hasDeleted, ...answer } = await database.commit((transaction) =>
-      push(transaction, userId, body, server),
-    );
+    const { hasChanged, hasDeleted, ...answer } = await work.run(userId, async () => {
+      const body = parseRequest(pushSchema, await parseJson(request, String(request.body ?? '')));
+      if (body.changes.length > LIMITS.changesPerPush) {
+        throw new ApiError(413, 'too_large', `Send at most ${LIMITS.changesPerPush} changes at a time.`);
+      }
+      return database.commit((transaction) => push(transaction, userId, body, server));
+    });
     if (hasChanged) database.announce(userId);
     if (hasDeleted) database.noteDeletion();
     return answer;
   });
 
-  app.get('/sync/count', async (request) => {
-    const rows = await countRecords(db, callerOf(request).userId);
-    return { counts: Object.fromEntries(rows.map(({ entity, count }) => [entity, Number(count)])) };
-  });
+  app.get('/sync/count', async (request) => ({
+    counts: await countByEntity(db, callerOf(request).userId, work),
+  }));
 
   app.get('/sync/wait', async (request, reply) => {
     const { userId } = callerOf(request);
@@ -69,10 +75,12 @@ export async function syncRoutes(app, { db, database, limits, settings }) {
 
   app.get('/sync', async (request, reply) => {
     const [{ userId }, query] = [callerOf(request), parseRequest(pullSchema, request.query)];
-    const page = await db
-      .transaction()
-      .setIsolationLevel('repeatable read')
-      .execute((transaction) => pull(transaction, userId, query));
+    const page = await work.run(userId, () =>
+      db
+        .transaction()
+        .setIsolationLevel('repeatable read')
+        .execute((transaction) => pull(transaction, userId, query)),
+    );
     reply.type('application/json; charset=utf-8').compress(page);
     return reply;
   });

@@ -1,0 +1,121 @@
+// How much one caller may hold at a time. Memory and open files belong to a process, so each counts its own.
+import { BlockList, isIP } from 'node:net';
+import fastq from 'fastq';
+import { busy } from './errors.js';
+import { addressOf } from './limits.js';
+
+/** @import { FastifyInstance, FastifyReply } from 'fastify' */
+/** @typedef {ReturnType<typeof createShares>} Shares */
+
+/**
+ * Gives each key so many places at once. Further callers wait in order, and past `mostWaiting` are refused.
+ * @param {number} atOnce
+ * @param {number} mostWaiting
+ */
+export function createShare(atOnce, mostWaiting) {
+  /** @type {Map<string, fastq.queue<(leave: () => void) => void>>} */
+  const queues = new Map();
+
+  /** @type {(key: string) => Promise<() => void>} Resolves with the function that gives the place up. */
+  function enter(key) {
+    const queue = queues.get(key) ?? fastq((admit, done) => admit(() => done(null)), atOnce);
+    if (queue.running() + queue.length() >= atOnce + mostWaiting) throw busy();
+    queue.drain = () => void queues.delete(key);
+    queues.set(key, queue);
+    return new Promise((admit) => queue.push(admit));
+  }
+
+  return {
+    /**
+     * Keeps a place until the turn of the event loop in which the job ends is over. SQLite's queries never
+     * yield, so without that one caller's jobs would run back to back, with nobody else heard in between.
+     * @template Result
+     * @param {string} key
+     * @param {() => Promise<Result>} job
+     */
+    async run(key, job) {
+      const leave = await enter(key);
+      try {
+        return await job();
+      } finally {
+        setImmediate(leave);
+      }
+    },
+
+    /**
+     * Keeps a place until the reply has been sent, or its caller has gone.
+     * @param {string} key
+     * @param {FastifyReply} reply
+     */
+    async hold(key, reply) {
+      const leave = await enter(key);
+      if (!reply.raw.closed) return void reply.raw.once('close', leave);
+      reply.hijack();
+      leave();
+    },
+  };
+}
+
+/** @param {import('./settings.js').Settings} settings */
+const connectionsPerAddress = ({ authRateLimit }) => 50 * authRateLimit;
+
+/** @param {import('./settings.js').Settings} settings */
+export function createShares(settings) {
+  // An office may be behind one address, so its requests wait for as long as it has connections for them.
+  const forAddress = (/** @type {number} */ atOnce) => createShare(atOnce, connectionsPerAddress(settings));
+  return {
+    files: forAddress(64),
+    publicCalls: forAddress(4),
+    tokenChecks: forAddress(16),
+    /** An account's bodies and replies on their way. Several, so that a stalled phone holds up no other device. */
+    transfers: createShare(8, 32),
+    /** An account's use of the processor and the database. */
+    work: createShare(1, 32),
+    waitingDevices: createShare(64, 0),
+  };
+}
+
+/**
+ * Closes an address's connections past its share. A proxy's belong to many callers, and are not counted.
+ * @param {FastifyInstance} app
+ * @param {import('./settings.js').Settings} settings
+ */
+export function limitConnections(app, settings) {
+  const familyOf = (/** @type {string} */ address) => (isIP(address) === 4 ? 'ipv4' : 'ipv6');
+  const proxies = new BlockList();
+  for (const [address, prefix] of (settings.trustProxy || []).map((proxy) => proxy.split('/'))) {
+    if (prefix) proxies.addSubnet(address, Number(prefix), familyOf(address));
+    else proxies.addAddress(address, familyOf(address));
+  }
+
+  /** @type {Map<string, Set<unknown>>} */
+  const byAddress = new Map();
+  app.server.on('connection', (socket) => {
+    const ip = socket.remoteAddress ?? '';
+    if (proxies.check(ip, familyOf(ip))) return;
+    const address = addressOf({ ip });
+    const open = byAddress.get(address) ?? new Set();
+    if (open.size >= connectionsPerAddress(settings)) return void socket.destroy();
+    byAddress.set(address, open.add(socket));
+    socket.once('close', () => open.delete(socket) && open.size === 0 && byAddress.delete(address));
+  });
+}
+
+/**
+ * Node starts every pipelined request at once, and never closes their replies if the caller hangs up.
+ * Here one may wait for the reply before it, as a quick client's next request can. A second ends the connection.
+ * @param {FastifyInstance} app
+ */
+export function limitPipelining(app) {
+  const withOneWaiting = new WeakSet();
+  app.addHook('onRequest', ({ socket }, reply, next) => {
+    if (reply.raw.socket) return next();
+    if (withOneWaiting.has(socket)) return void socket.destroy();
+    withOneWaiting.add(socket);
+    reply.raw.once('socket', () => {
+      withOneWaiting.delete(socket);
+      // Node is still handing the connection over.
+      process.nextTick(next);
+    });
+  });
+}
