@@ -1,6 +1,5 @@
 // How much one caller may hold at a time. Memory and open files belong to a process, so each counts its own.
 import { BlockList, isIP } from 'node:net';
-import fastq from 'fastq';
 import { busy } from './errors.js';
 import { addressOf } from './limits.js';
 
@@ -13,17 +12,23 @@ import { addressOf } from './limits.js';
  * @param {number} mostWaiting
  */
 export function createShare(atOnce, mostWaiting) {
-  /** @type {Map<string, fastq.queue<(leave: () => void) => void>>} */
-  const queues = new Map();
+  /** @type {Map<string, (() => void)[]>} Each key's callers in order, of which the first `atOnce` have a place. */
+  const lines = new Map();
 
   /** @type {(key: string) => Promise<() => void>} Resolves with the function that gives the place up. */
-  function enter(key) {
-    const queue = queues.get(key) ?? fastq((admit, done) => admit(() => done(null)), atOnce);
-    if (queue.running() + queue.length() >= atOnce + mostWaiting) throw busy();
-    queue.drain = () => void queues.delete(key);
-    queues.set(key, queue);
-    return new Promise((admit) => queue.push(admit));
-  }
+  const enter = (key) =>
+    new Promise((resolve) => {
+      const line = lines.get(key) ?? [];
+      if (line.length >= atOnce + mostWaiting) throw busy();
+      const admit = () => resolve(leave);
+      function leave() {
+        line.splice(line.indexOf(admit), 1);
+        if (line.length === 0) lines.delete(key);
+        line[atOnce - 1]?.();
+      }
+      lines.set(key, line);
+      if (line.push(admit) <= atOnce) admit();
+    });
 
   return {
     /**
@@ -70,7 +75,7 @@ export function createShares(settings) {
     /** An account's bodies and replies on their way. Several, so that a stalled phone holds up no other device. */
     transfers: createShare(8, 32),
     /** An account's use of the processor and the database. */
-    work: createShare(1, 32),
+    work: createShare(1, 16),
     waitingDevices: createShare(64, 0),
   };
 }

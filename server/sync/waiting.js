@@ -21,7 +21,7 @@ export function createWaitingRoom() {
      * @param {{ ms: number, response: import('node:http').ServerResponse }} limits
      */
     async wait(userId, hasChanged, { ms, response }) {
-      let [isOver, resume] = [isClosed, () => {}];
+      let [isOver, resume] = [isClosed || response.closed, () => {}];
       const waiter = { wake: () => resume(), leave: () => void ((isOver = true), resume()) };
       const waiters = byAccount.get(userId) ?? new Set();
       byAccount.set(userId, waiters.add(waiter));
