@@ -58,8 +58,6 @@ const CONTENT_SECURITY_POLICY = {
 export async function buildApp({ settings, database, log, webRoot }) {
   const { db } = database;
   const health = createHealth(db);
-  const shares = createShares(settings);
-  const limits = createLimits(settings, database, shares);
 
   /**
    * @param {Error} error
@@ -88,6 +86,8 @@ export async function buildApp({ settings, database, log, webRoot }) {
   app.removeContentTypeParser('text/plain');
   app.setErrorHandler(sendError);
 
+  const shares = createShares(app.server, settings);
+  const limits = createLimits(settings, database, shares);
   limitConnections(app, settings);
   limitPipelining(app);
   await app.register(helmet, {

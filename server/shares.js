@@ -6,12 +6,16 @@ import { addressOf } from './limits.js';
 /** @import { FastifyInstance, FastifyReply } from 'fastify' */
 /** @typedef {ReturnType<typeof createShares>} Shares */
 
+/** Connections may never stop arriving. */
+const MOST_TURNS = 500;
+
 /**
  * Gives each key so many places at once. Further callers wait in order, and past `mostWaiting` are refused.
  * @param {number} atOnce
  * @param {number} mostWaiting
+ * @param {(leave: () => void) => unknown} handOn when a place that is given up goes to the next caller
  */
-export function createShare(atOnce, mostWaiting) {
+export function createShare(atOnce, mostWaiting, handOn = (leave) => leave()) {
   /** @type {Map<string, (() => void)[]>} Each key's callers in order, of which the first `atOnce` have a place. */
   const lines = new Map();
 
@@ -20,7 +24,7 @@ export function createShare(atOnce, mostWaiting) {
     new Promise((resolve) => {
       const line = lines.get(key) ?? [];
       if (line.length >= atOnce + mostWaiting) throw busy();
-      const admit = () => resolve(leave);
+      const admit = () => resolve(() => void handOn(leave));
       function leave() {
         line.splice(line.indexOf(admit), 1);
         if (line.length === 0) lines.delete(key);
@@ -32,8 +36,6 @@ export function createShare(atOnce, mostWaiting) {
 
   return {
     /**
-     * Keeps a place until the turn of the event loop in which the job ends is over. SQLite's queries never
-     * yield, so without that one caller's jobs would run back to back, with nobody else heard in between.
      * @template Result
      * @param {string} key
      * @param {() => Promise<Result>} job
@@ -43,7 +45,7 @@ export function createShare(atOnce, mostWaiting) {
       try {
         return await job();
       } finally {
-        setImmediate(leave);
+        leave();
       }
     },
 
@@ -64,18 +66,41 @@ export function createShare(atOnce, mostWaiting) {
 /** @param {import('./settings.js').Settings} settings */
 const connectionsPerAddress = ({ authRateLimit }) => 50 * authRateLimit;
 
-/** @param {import('./settings.js').Settings} settings */
-export function createShares(settings) {
+/**
+ * The function calls back once everyone who was waiting to be heard has been. A job on SQLite never yields, and Node accepts one
+ * connection in each turn of its event loop. So behind 300 jobs, a new connection would otherwise wait for them all.
+ * @param {import('node:net').Server} server
+ */
+function createGivingWay(server) {
+  let connections = 0;
+  server.on('connection', () => connections++);
+  /** @type {(callback: () => void, seen: number, turns: number) => unknown} */
+  const look = (callback, seen, turns) =>
+    seen === connections || turns === MOST_TURNS
+      ? callback()
+      : setImmediate(look, callback, connections, turns + 1);
+  return (/** @type {() => void} */ callback) => setImmediate(look, callback, -1, 0);
+}
+
+/**
+ * @param {import('node:net').Server} server
+ * @param {import('./settings.js').Settings} settings
+ */
+export function createShares(server, settings) {
+  const afterOthers = createGivingWay(server);
   // An office may be behind one address, so its requests wait for as long as it has connections for them.
-  const forAddress = (/** @type {number} */ atOnce) => createShare(atOnce, connectionsPerAddress(settings));
+  const fromAddress = connectionsPerAddress(settings);
   return {
-    files: forAddress(64),
-    publicCalls: forAddress(4),
-    tokenChecks: forAddress(16),
-    /** An account's bodies and replies on their way. Several, so that a stalled phone holds up no other device. */
-    transfers: createShare(8, 32),
+    files: createShare(32, fromAddress, afterOthers),
+    publicCalls: createShare(4, fromAddress, afterOthers),
+    tokenChecks: createShare(16, fromAddress),
+    /**
+     * An account's bodies and replies on their way. Several, so that a stalled phone holds up no other device.
+     * A push that waits costs little, as its body is left unread. One that is refused has to be read to its end.
+     */
+    transfers: createShare(8, 256),
     /** An account's use of the processor and the database. */
-    work: createShare(1, 16),
+    work: createShare(1, 16, afterOthers),
     waitingDevices: createShare(64, 0),
   };
 }

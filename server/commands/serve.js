@@ -7,6 +7,8 @@ import { blaming, readSettings } from '../settings.js';
 
 /** A connection that never sends its request must not hold up a stop for ever. */
 const STOP_WITHIN_MS = 8000;
+/** Connections not yet accepted. With the default, one address's burst makes others try again a second later. */
+const BACKLOG = 4096;
 
 /** @param {(line: string) => void} log */
 export async function serve(log) {
@@ -20,7 +22,7 @@ export async function serve(log) {
 
   const dist = fileURLToPath(new URL('../../dist', import.meta.url));
   const app = await buildApp({ settings, database, log, webRoot: existsSync(dist) ? dist : undefined });
-  await blaming('HOST or PORT', () => app.listen({ host, port }));
+  await blaming('HOST or PORT', () => app.listen({ host, port, backlog: BACKLOG }));
 
   for (const signal of ['SIGTERM', 'SIGINT']) {
     process.once(signal, async () => {
