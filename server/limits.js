@@ -1,4 +1,5 @@
 // How often anything may be asked. The database keeps the counts, so they hold across processes.
+import { isIPv4 } from 'node:net';
 import ipaddr from 'ipaddr.js';
 import { RateLimiterRes } from 'rate-limiter-flexible';
 import { LIMITS } from '../src/domain/limits.js';
@@ -15,6 +16,7 @@ const [MINUTE, HOUR] = [60, 3600];
  * @param {{ ip: string }} request
  */
 export function addressOf({ ip }) {
+  if (isIPv4(ip)) return ip;
   const address = ipaddr.isValid(ip) && ipaddr.process(ip);
   return address ? address.toByteArray().slice(0, 8).join('.') : ip;
 }

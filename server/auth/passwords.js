@@ -6,8 +6,8 @@ import { createShare } from '../shares.js';
 
 /** Argon2id is the library's default algorithm. */
 const COST = { memoryCost: 19 * 1024, timeCost: 2, parallelism: 1 };
-/** Hashing shares Node's four threads with reading files, so it leaves one of them free, and one core. */
-const AT_ONCE = Math.max(1, Math.min(4, availableParallelism()) - 1);
+/** Each hash takes its memory, a core, and one of the four threads with which Node also reads files. */
+const AT_ONCE = availableParallelism() > 2 ? 2 : 1;
 /** More would wait for longer than an app does. */
 const MOST_WAITING = 1000;
 
