@@ -93,19 +93,20 @@ export async function buildApp({ settings, database, log, webRoot }) {
   await app.register(helmet, {
     contentSecurityPolicy: { useDefaults: false, directives: CONTENT_SECURITY_POLICY },
   });
-  app.addHook('onRequest', async (request, reply) => {
+  app.addHook('onRequest', (request, reply, next) => {
     reply.header('cache-control', 'no-store');
-    if (request.protocol === 'https' || isLoopback(request.ip) || request.url === '/health') return;
+    if (request.protocol === 'https' || isLoopback(request.ip) || request.url === '/health') return next();
     throw new ApiError(
       403,
       'https_required',
       'Use https. The server needs TLS_CERT or a TRUST_PROXY with TLS.',
     );
   });
-  app.addHook('onResponse', async ({ method, routeOptions }, { statusCode, elapsedTime }) => {
+  app.addHook('onResponse', ({ method, routeOptions }, { statusCode, elapsedTime }, next) => {
     log(`${method} ${routeOptions.url ?? '*'} ${statusCode} ${elapsedTime.toFixed(1)}ms`);
     // While stopping, a kept-alive connection would hold the process open.
     if (!app.server.listening) app.server.closeIdleConnections();
+    next();
   });
 
   /** @type {Context} */

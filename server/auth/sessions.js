@@ -137,7 +137,7 @@ export function requireSignIn(routes, db, shares) {
       (await shares.tokenChecks.run(addressOf(request), () => findToken(db, 'access', token))) ?? {};
     if (!userId || !sessionId) throw signInEnded();
     request.setDecorator('caller', { userId, sessionId });
-    const share = request.routeOptions.url === '/sync/wait' ? shares.waitingDevices : shares.transfers;
+    const share = request.url.startsWith('/sync/wait') ? shares.waitingDevices : shares.transfers;
     await share.hold(userId, reply);
   });
 }

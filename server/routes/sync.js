@@ -47,7 +47,7 @@ export async function syncRoutes(app, { db, database, limits, settings, shares: 
   );
 
   // Helmet's headers would be a tenth of a small push's cost, and no browser can show or embed its reply.
-  app.post('/sync', { bodyLimit: LIMITS.pushBytes, helmet: false }, async (request) => {
+  app.post('/sync', { bodyLimit: LIMITS.pushBytes, helmet: false, compress: false }, async (request) => {
     const { userId } = callerOf(request);
     const { hasChanged, hasDeleted, ...answer } = await work.run(userId, async () => {
       const body = parseRequest(pushSchema, await parseJson(request, String(request.body ?? '')));
