@@ -138,7 +138,7 @@ function readTls(env) {
 
 /** @param {Env} env */
 function readProxies(env) {
-  if (!env.TRUST_PROXY) return false;
+  if (!env.TRUST_PROXY) return undefined;
   const proxies = env.TRUST_PROXY.split(',').map((proxy) => proxy.trim());
   const isAddressOrRange = (/** @type {string} */ proxy) => {
     const [, address = '', prefix = 1] = proxy.match(/^([^/]+)(?:\/([1-9]\d*))?$/) ?? [];

@@ -56,7 +56,7 @@ export function createShare(atOnce, mostWaiting, handOn = (leave) => leave()) {
      */
     async hold(key, reply) {
       const leave = await enter(key);
-      if (!reply.raw.closed) return void reply.raw.once('close', leave);
+      if (!reply.request.socket.destroyed) return void reply.raw.once('close', leave);
       reply.hijack();
       leave();
     },
@@ -67,8 +67,8 @@ export function createShare(atOnce, mostWaiting, handOn = (leave) => leave()) {
 const connectionsPerAddress = ({ authRateLimit }) => 50 * authRateLimit;
 
 /**
- * The function calls back once everyone who was waiting to be heard has been. A job on SQLite never yields, and Node accepts one
- * connection in each turn of its event loop. So behind 300 jobs, a new connection would otherwise wait for them all.
+ * Returns a function that calls back once no new connection is waiting. Node accepts one in each turn of its event
+ * loop, and a job on SQLite takes a whole turn. So a connection behind 300 others would wait for as many jobs.
  * @param {import('node:net').Server} server
  */
 function createGivingWay(server) {
@@ -113,7 +113,8 @@ export function createShares(server, settings) {
 export function limitConnections(app, settings) {
   const familyOf = (/** @type {string} */ address) => (isIP(address) === 4 ? 'ipv4' : 'ipv6');
   const proxies = new BlockList();
-  for (const [address, prefix] of (settings.trustProxy || []).map((proxy) => proxy.split('/'))) {
+  for (const proxy of settings.trustProxy || []) {
+    const [address, prefix] = proxy.split('/');
     if (prefix) proxies.addSubnet(address, Number(prefix), familyOf(address));
     else proxies.addAddress(address, familyOf(address));
   }

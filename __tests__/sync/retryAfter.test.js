@@ -1,3 +1,4 @@
+import { busy } from '../../server/errors';
 import { connectivityChanged, keepUpToDate, leaveFront } from '../../src/redux/lifecycle';
 import { eventually, holdClock, passTime, setClock, untilQuiet } from '../support/clock';
 import { answered } from '../support/network';
@@ -36,6 +37,26 @@ test.each([
   await passTime(3 * SECOND_MS);
   await eventually(() => expect(device.queue()).toEqual([]));
 });
+
+test.each(['POST /sync', 'POST /auth/refresh'])(
+  'a busy server that refuses %s costs neither the edit nor the sign-in',
+  async (call) => {
+    const goal = aGoal();
+    const [device] = await world.devicesWith([goal], 1);
+    const { status, code, message, retryAfter } = busy();
+    device.network.once(call, (request) =>
+      answered(request, status, { error: code, message }, { 'retry-after': String(retryAfter) }),
+    );
+    // The access token is then due for renewal.
+    setClock(Date.now() + 14.5 * MINUTE_MS);
+    device.save(goal, { title: 'Later' });
+    await device.sync();
+    await passTime((retryAfter - 1) * SECOND_MS);
+    expect([device.state().status.sync, device.queue().length]).toEqual(['failing', 1]);
+    await passTime(2 * SECOND_MS);
+    await eventually(() => expect(device.queue()).toEqual([]));
+  },
+);
 
 test.each(['soon', '-5', 'Thu, 01 Jan 1970 00:00:00 GMT'])(
   'a Retry-After of "%s" holds nothing up',
