@@ -91,7 +91,7 @@ export function createShares(server, settings) {
   // An office may be behind one address, so its requests wait for as long as it has connections for them.
   const fromAddress = connectionsPerAddress(settings);
   return {
-    files: createShare(32, fromAddress, afterOthers),
+    files: createShare(16, fromAddress, afterOthers),
     publicCalls: createShare(4, fromAddress, afterOthers),
     tokenChecks: createShare(16, fromAddress),
     /**

@@ -74,9 +74,9 @@ describe('an address', () => {
     await start();
     await send(headOf('GET /large.js').repeat(500), '127.0.0.2');
     await times(40, () => send(headOf('GET /large.js').repeat(2), '127.0.0.2'));
-    await until(() => answered(200).length >= 32);
+    await until(() => answered(200).length >= 16);
     expect((await server.http.get('/sw.js')).status).toBe(200);
-    await until(() => openCopies() === 32);
+    await until(() => openCopies() === 16);
     sockets.forEach((socket) => socket.destroy());
     await until(() => openCopies() === 0);
     const again = await send(headOf('GET /sw.js'), '127.0.0.2');
