@@ -122,7 +122,7 @@ describe('the review', () => {
     await openWith([
       goal,
       draft,
-      taskOf(goal, { title: 'Old idea', milestoneId: draft.id, priority: 'high' }),
+      taskOf(goal, { title: 'Old idea', milestoneId: draft.id, dueDate: '2026-12-01' }),
     ]);
     await tap('Weekly review');
     await see('Next step: Old idea');

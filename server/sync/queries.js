@@ -61,17 +61,6 @@ export const selectPage = compiledOnce((db, /** @type {Range} */ range) =>
     ),
 );
 
-/** A tombstone's JSON always ends so, and a record's never does. */
-export const countRecords = compiledOnce((db, /** @type {string} */ userId) =>
-  db
-    .selectFrom('records')
-    .select(({ fn }) => ['entity', fn.countAll().as('count')])
-    .where('userId', '=', userId)
-    .where('entity', '!=', 'user')
-    .where('json', 'not like', '%"deleted":true}')
-    .groupBy('entity'),
-);
-
 export const selectRecords = compiledOnce((db, /** @type {string} */ userId, /** @type {string[]} */ ids) =>
   db
     .selectFrom('records')

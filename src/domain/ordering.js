@@ -1,5 +1,6 @@
 // Every order ends on the id, so that all devices list the same way.
 import { isHabit, isRunningOn } from './habits.js';
+import { localDay } from './localTime.js';
 
 /** @import { Goal, Milestone, Task } from './types.js' */
 
@@ -53,7 +54,7 @@ export const compareTasks = (a, b) =>
 
 /**
  * A goal's first open task: that of its first open milestone to have one, or else of the rest.
- * A habit is never finished, so it comes last.
+ * A habit is never finished, so it comes last. A task that was added for that same day passes those that were late by then.
  * @param {Milestone[] | undefined} milestones
  * @param {Task[] | undefined} openTasks
  * @param {string} [today]
@@ -65,10 +66,22 @@ export function nextStep(milestones = [], openTasks = [], today = '') {
   const placeOf = (/** @type {Task} */ task) =>
     isHabit(task) ? open.length + 1 : (places.get(task.milestoneId ?? '') ?? open.length);
   const steps = openTasks.filter((task) => !isHabit(task) || isRunningOn(task, today));
-  return steps.reduce(
-    (first, task) => ((placeOf(task) - placeOf(first) || compareTasks(task, first)) < 0 ? task : first),
-    steps[0],
+  /** @type {(tasks: Task[]) => Task} */
+  const firstOf = (tasks) =>
+    tasks.reduce(
+      (first, task) => ((placeOf(task) - placeOf(first) || compareTasks(task, first)) < 0 ? task : first),
+      tasks[0],
+    );
+  const first = firstOf(steps);
+  if (!first || dueDay(first) >= today) return first;
+  const chosen = steps.filter(
+    (task) =>
+      placeOf(task) === placeOf(first) &&
+      dueDay(task) > dueDay(first) &&
+      task.createdAt &&
+      localDay(task.createdAt) === task.dueDate,
   );
+  return firstOf(chosen) ?? first;
 }
 
 /**
