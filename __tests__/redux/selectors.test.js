@@ -3,8 +3,11 @@ import fc from 'fast-check';
 import { live } from '../../src/domain/copies';
 import { addDays } from '../../src/domain/days';
 import { localDay } from '../../src/domain/localTime';
+import { compareTasks } from '../../src/domain/ordering';
 import { currentOccurrence } from '../../src/domain/series';
-import { selectCountedTasks, selectGoalTasks } from '../../src/redux/selectors/goals';
+import { selectAgenda, selectNextSteps, selectQuietGoals } from '../../src/redux/selectors/dashboard';
+import { selectCountedTasks, selectGoalTasks, selectOpenGoalTasks } from '../../src/redux/selectors/goals';
+import { selectOpenByDay } from '../../src/redux/selectors/tasks';
 import { selectPeriod, selectTimeline } from '../../src/redux/selectors/history';
 import { RECORD_DAYS, selectRecentTimes } from '../../src/redux/selectors/series';
 import { changeTables, EMPTY_WORKSPACE } from '../../src/redux/workspace';
@@ -89,3 +92,44 @@ test(
     }
   }),
 );
+
+test('the Dashboard is the same whether it followed each edit, missed some, or reads everything afresh', () => {
+  const [old, recent] = ['2026-01-01T12:00:00.000Z', `${TODAY}T12:00:00.000Z`];
+  const goals = GOALS.map((name) => ({ id: name, status: 'active', priority: 'low', updatedAt: old }));
+  const step = fc.record({
+    id,
+    title: fc.constantFrom('A', 'B'),
+    goalId: fc.constantFrom(...GOALS),
+    status: fc.constantFrom('open', 'done'),
+    priority: fc.constantFrom('low', 'high'),
+    dueDate: fc.constantFrom(TODAY, '2027-06-01', null),
+    updatedAt: fc.constantFrom(old, old, recent),
+  });
+  const dashboardOf = (state) => [
+    selectAgenda(state, false),
+    selectNextSteps(state),
+    selectQuietGoals(state),
+  ];
+  fc.assert(
+    fc.property(fc.array(fc.tuple(step, fc.boolean())), (edits) => {
+      const status = { today: TODAY, zone: '', storage: 'ready' };
+      let workspace = changeTables({ ...EMPTY_WORKSPACE, isWhole: true }, (table) =>
+        goals.forEach(table('goal').put),
+      );
+      const seen = [];
+      for (const [row, isMissed] of edits) {
+        workspace = changeTables(workspace, (table) => table('task').put({ ...row }));
+        const state = { workspace, status };
+        // Another screen moves the groups on.
+        if (isMissed)
+          [selectOpenByDay, selectGoalTasks, selectOpenGoalTasks].forEach((select) => select(state));
+        else seen.push([state, dashboardOf(state)]);
+      }
+      for (const [state, dashboard] of seen) {
+        expect(dashboard).toEqual(dashboardOf(JSON.parse(JSON.stringify(state))));
+        for (const { tasks } of dashboard[0]) expect(tasks).toEqual([...tasks].sort(compareTasks));
+      }
+    }),
+    { seed: 1 },
+  );
+});

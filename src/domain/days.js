@@ -6,6 +6,17 @@ const DAY_MS = 86_400_000;
 /** @param {string} day */
 const dayNumber = (day) => Date.parse(day) / DAY_MS;
 
+/** @type {Map<number, string>} A tap asks for the same few days many times, and Date is slow to name one. */
+const namedDays = new Map();
+
+/** The day in UTC. @param {number} time */
+export function dayAt(time) {
+  const number = Math.floor(time / DAY_MS);
+  let day = namedDays.get(number);
+  if (!day) namedDays.set(number, (day = new Date(time).toISOString().slice(0, 10)));
+  return day;
+}
+
 /** @param {number} number */
 const twoDigits = (number) => String(number).padStart(2, '0');
 
@@ -39,7 +50,7 @@ export function isDay(text) {
  * @param {string} day
  * @param {number} count
  */
-export const addDays = (day, count) => new Date((dayNumber(day) + count) * DAY_MS).toISOString().slice(0, 10);
+export const addDays = (day, count) => dayAt((dayNumber(day) + count) * DAY_MS);
 
 /**
  * That date of the month `later` months from this day's. A month that is too short gives its last day.

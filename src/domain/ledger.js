@@ -53,11 +53,14 @@ export function withChange(ledger, { left, joined }, { dayOf, amountOf }) {
 
 /** The start, and all that the ledgers hold up to a day. @type {(start: number, ledgers: Ledger<unknown>[], day: string) => number} */
 export function totalOn(start, ledgers, day) {
-  let [whole, fractions] = [Math.trunc(start), fractionsOf(start)];
+  let whole = Math.trunc(start);
+  let fractions = fractionsOf(start);
   for (const ledger of ledgers) {
     const sum = ledger[daysUpTo(ledger, day) - 1] ?? NOTHING;
     whole += sum.whole;
     fractions += sum.fractions;
   }
+  // A chart asks for a hundred of these. Up to 15 digits, one division is exact enough.
+  if (Math.abs(whole + fractions / FRACTIONS) < LARGE) return (whole * FRACTIONS + fractions) / FRACTIONS;
   return Number(Number((whole + fractions / FRACTIONS).toFixed(LIMITS.decimals)).toPrecision(15));
 }

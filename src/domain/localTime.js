@@ -1,6 +1,7 @@
 // The device's clock. On a phone, Date keeps the time zone that the app started in, while a new
 // Intl.DateTimeFormat follows the system. So after a move, offsets come from Intl.
 import memoize from 'lodash/memoize.js';
+import { dayAt } from './days.js';
 
 const MINUTE_MS = 60_000;
 /** Eleven days, which no zone fits two changes of the clock into. */
@@ -49,7 +50,7 @@ export function wallClock(moment) {
 }
 
 /** @param {Date | string | number} moment */
-export const localDay = (moment) => wallClock(moment).toISOString().slice(0, 10);
+export const localDay = (moment) => dayAt(wallClock(moment).getTime());
 
 /**
  * When the device's clock shows this time of that day. Noon suits a picker that wants a Date.

@@ -1,6 +1,5 @@
 // A table is 256 buckets of rows, each in the order of its ids. An edit copies one bucket and shares the rest, so
 // storage and selectors can tell by reference what changed, however many years of rows there are.
-import { weakMapMemoize } from '@reduxjs/toolkit';
 import { countWhile } from '../domain/ordering';
 
 /**
@@ -56,8 +55,9 @@ export function editTable(table) {
 
 /** @typedef {{ left: any[], joined: any[] }} Change An edited row is in both, as it was and as it is. */
 
-/** Between two states of a bucket. Storage and selectors share the answer. @type {(before: any[], after: any[]) => Change} */
-export const changeInBucket = weakMapMemoize((before, after) => {
+/** Between two states of a bucket. @type {(before: any[], after: any[]) => Change} */
+export const changeInBucket = (before, after) => {
+  if (before.length === 0) return { left: [], joined: after };
   /** @type {Change} */
   const change = { left: [], joined: [] };
   let old = 0;
@@ -69,4 +69,4 @@ export const changeInBucket = weakMapMemoize((before, after) => {
     else change.joined.push(after[at++]);
   }
   return change;
-});
+};

@@ -3,6 +3,7 @@ import union from 'lodash/union';
 import { addDays, daysBetween } from '../../domain/days';
 import { isHabit, isRunningOn } from '../../domain/habits';
 import { localDay } from '../../domain/localTime';
+import { compareMilestones } from '../../domain/ordering';
 import { isOnDashboard } from '../../domain/status';
 import * as goals from './goals';
 import { eachWithGroups, flat, groupsOf, NONE, sorter } from './groups';
@@ -30,12 +31,19 @@ const selectShownGoals = selector(
 const selectIsShown = selector(
   (state, focusOnly) => [goals.selectAllGoals(state), focusOnly],
   (all, focusOnly) => {
-    const byId = new Map(all.map((goal) => [goal.id, goal]));
-    return ({ goalId }) => isOnDashboard(byId.get(goalId ?? ''), focusOnly);
+    const withNoGoal = isOnDashboard(undefined, focusOnly);
+    const exceptions = new Set(
+      all.flatMap((goal) => (isOnDashboard(goal, focusOnly) === withNoGoal ? [] : goal.id)),
+    );
+    return ({ goalId }) => exceptions.has(goalId ?? '') !== withNoGoal;
   },
 );
 
-const selectDatedMilestones = groupsOf('milestone', ({ status, dueDate }) => status === 'open' && dueDate);
+const selectDatedMilestones = groupsOf(
+  'milestone',
+  ({ status, dueDate }) => status === 'open' && dueDate,
+  compareMilestones,
+);
 
 /** @type {(entity: Step['entity']) => (record: any) => Step} */
 const tagger = (entity) => {
@@ -47,12 +55,20 @@ const [asTask, asMilestone] = [tagger('task'), tagger('milestone')];
 /** @type {(tasks: Task[], milestones: Milestone[], isShown: IsShown) => { day: string, tasks: Task[], steps: Step[] }} */
 const dayOf = weakMapMemoize((tasks, milestones, isShown) => {
   const shown = tasks.filter(isShown);
-  const steps = [...goals.sortMilestones(milestones).filter(isShown).map(asMilestone), ...shown.map(asTask)];
+  const steps = milestones.filter(isShown).map(asMilestone).concat(shown.map(asTask));
   return { day: (tasks[0] ?? milestones[0]).dueDate ?? UNDATED, tasks: shown, steps };
 });
 
-/** @type {(...keys: string[][]) => string[]} */
-const allOf = weakMapMemoize((...keys) => union(...keys).sort());
+/** @type {(...keys: string[][]) => { id: string }[]} */
+const allDays = lruMemoize((...keys) =>
+  union(...keys)
+    .sort()
+    .map((id) => ({ id })),
+);
+
+const agendaOf = eachWithGroups((_day, /** @type {IsShown} */ isShown, tasks, milestones) =>
+  dayOf(tasks, milestones, isShown),
+);
 
 /** The open steps that call for attention, by the day they are due. Call it with whether Focus is on. */
 export const selectAgenda = selector(
@@ -62,7 +78,7 @@ export const selectAgenda = selector(
     selectIsShown(state, focusOnly),
   ],
   (tasks, milestones, isShown) =>
-    allOf(tasks.keys(), milestones.keys()).map((day) => dayOf(tasks.get(day), milestones.get(day), isShown)),
+    agendaOf(allDays(tasks.keys(), milestones.keys()), isShown, tasks, milestones),
 );
 
 const highAmong = weakMapMemoize((/** @type {Task[]} */ tasks) =>
@@ -75,13 +91,15 @@ export const selectDashboardSteps = selector(
   (state, focusOnly = state.workspace.focusOnly) => [selectAgenda(state, focusOnly), state.status.today],
   (agenda, today) => {
     const lastDay = lastSoonDay(today);
-    const [overdue, due, soon, important] = /** @type {Step[][][]} */ ([[], [], [], []]);
-    for (const { day, tasks, steps } of agenda) {
+    const [overdue, due, soon] = /** @type {Step[][][]} */ ([[], [], []]);
+    for (const { day, steps } of agenda) {
       if (day < today) overdue.unshift(steps);
       else if (day <= lastDay) (day === today ? due : soon).push(steps);
-      else if (day === UNDATED) important.push(highAmong(tasks));
+      else break;
     }
-    return { overdue: flat(overdue), today: due[0] ?? NONE, soon: flat(soon), important: flat(important) };
+    const undated = agenda[agenda.length - 1];
+    const important = undated?.day === UNDATED ? highAmong(undated.tasks) : NONE;
+    return { overdue: flat(overdue), today: due[0] ?? NONE, soon: flat(soon), important };
   },
 );
 
@@ -110,7 +128,7 @@ export const selectDoneToday = selector(
 /** @type {(goal: Goal, quietDays: number) => Quietness} */
 const quietFor = weakMapMemoize((goal, quietDays) => ({ id: goal.id, goal, quietDays }));
 
-const quietAmong = eachWithGroups((/** @type {Goal} */ goal, today, ...kinds) => {
+const quietAmong = eachWithGroups((/** @type {Goal} */ goal, /** @type {string} */ today, ...kinds) => {
   // What changed last is at the end of its group, so a busy goal is seen to be busy at once.
   const lately = addDays(today, 2 - QUIET_DAYS);
   let newest = goal.updatedAt;
@@ -151,10 +169,11 @@ function isListed(step, today) {
   return step.dueDate ? step.dueDate <= lastSoonDay(today) : step.priority === 'high';
 }
 
-const nextStepsAmong = eachWithGroups((/** @type {Goal} */ goal, today, milestones, openTasks) =>
-  openTasks.concat(milestones).some((step) => isListed(step, today))
-    ? null
-    : nextStepOf(goal, goals.rememberedNextStep(milestones, openTasks, today)),
+const nextStepsAmong = eachWithGroups(
+  (/** @type {Goal} */ goal, /** @type {string} */ today, milestones, openTasks) =>
+    openTasks.concat(milestones).some((step) => isListed(step, today))
+      ? null
+      : nextStepOf(goal, goals.rememberedNextStep(milestones, openTasks, today)),
 );
 
 /**

@@ -22,9 +22,10 @@ export const selectNotesByGoal = groupsOf('note', (note) => note.goalId);
 export const selectCheckInsByGoal = groupsOf('checkIn', (checkIn) => checkIn.goalIds);
 
 const sortGoals = sorter(order.compareGoals);
-export const sortMilestones = sorter(order.compareMilestones);
+const sortMilestones = sorter(order.compareMilestones);
 const sortCheckIns = sorter(order.newestFirst(order.checkInTime));
-const rememberedProgress = weakMapMemoize(progressOf);
+const progressByMilestones = weakMapMemoize((milestones) => progressOf(milestones, NONE));
+const progressByTasks = weakMapMemoize((tasks) => progressOf(NONE, tasks));
 const rememberedUnderWay = weakMapMemoize(underWayIn);
 export const rememberedNextStep = weakMapMemoize(order.nextStep);
 
@@ -64,7 +65,9 @@ export const selectOpenGoalTasks = (state, goalId) => selectOpenTasksByGoal(stat
 /** @param {State} state @param {string} goalId */
 export function selectProgress(state, goalId) {
   const milestones = selectMilestoneSet(state, goalId);
-  return rememberedProgress(milestones, milestones.length > 0 ? NONE : selectCountedTasks(state, goalId));
+  return milestones.length > 0
+    ? progressByMilestones(milestones)
+    : progressByTasks(selectCountedTasks(state, goalId));
 }
 
 /** @param {State} state @param {string} goalId */

@@ -1,6 +1,5 @@
 // Selectors that follow a table edit by edit, so that a tap costs what it changed, however long the history.
 import { weakMapMemoize } from '@reduxjs/toolkit';
-import compact from 'lodash/compact';
 import difference from 'lodash/difference';
 import once from 'lodash/once';
 import { countWhile } from '../../domain/ordering';
@@ -136,37 +135,36 @@ export const groupsOf = (entity, keysOf, compare) =>
   );
 
 /**
- * Returns a function that gives the results for some records, each worked out from the record, the day and its own
- * groups. After a tap it redoes only the records whose groups changed, and keeps the list if their results are as before.
+ * Returns a function that gives a result for each item, from the item, a context that all share, and the groups under
+ * the item's id. After a tap it redoes only the items whose groups changed, and keeps the list if it is as before.
  * @template {{ id: string }} Item
- * @template Result
- * @param {(item: Item, today: string, ...groups: any[][]) => Result | null} compute null leaves the record out
- * @returns {(items: Item[], today: string, ...views: Groups<any>[]) => Result[]}
+ * @template Context, Result
+ * @param {(item: Item, context: Context, ...groups: any[][]) => Result | null} compute null leaves the item out
+ * @returns {(items: Item[], context: Context, ...views: Groups<any>[]) => Result[]}
  */
 export function eachWithGroups(compute) {
-  /** @type {{ items: Item[], today: string, views: Groups<any>[], places: Map<string, number>, all: (Result | null)[], list: Result[] }} */
+  /** @type {{ items: Item[], context: Context, views: Groups<any>[], places: Map<string, number>, all: (Result | null)[], list: Result[] | null }} */
   let last;
-  return (items, today, ...views) => {
+  return (items, context, ...views) => {
     const resultOf = (/** @type {Item} */ item) =>
-      compute(item, today, ...views.map(({ get }) => get(item.id)));
+      compute(item, context, ...views.map(({ get }) => get(item.id)));
     const followsOn =
       items === last?.items &&
-      today === last.today &&
+      context === last.context &&
       views.every(({ turn }, at) => turn - last.views[at].turn <= 1);
-    let isSame = followsOn;
     if (!followsOn) {
       const places = new Map(items.map(({ id }, place) => [id, place]));
-      last = { items, today, views, places, all: items.map(resultOf), list: NONE };
+      last = { items, context, views, places, all: items.map(resultOf), list: null };
     }
     for (const id of flat(views.map((view, at) => (view === last.views[at] ? NONE : view.changed)))) {
       const place = last.places.get(id);
       if (place === undefined) continue;
       const result = resultOf(items[place]);
-      isSame &&= result === last.all[place];
+      if (result !== last.all[place]) last.list = null;
       last.all[place] = result;
     }
     last.views = views;
-    return isSame ? last.list : (last.list = compact(last.all));
+    return (last.list ??= /** @type {Result[]} */ (last.all.filter(Boolean)));
   };
 }
 

@@ -51,10 +51,10 @@ export const selectHabitWeek = selector(
  * @type {(state: State, goalId: string) => { done: number, aim: number } | null}
  */
 export function selectGoalWeek(state, goalId) {
-  const open = selectOpenGoalTasks(state, goalId);
   const hasOnlyRepeats =
     selectMilestoneSet(state, goalId).length === 0 && selectCountedTasks(state, goalId).every(seriesOf);
-  if (!hasOnlyRepeats || open.length === 0) return null;
+  const open = hasOnlyRepeats ? selectOpenGoalTasks(state, goalId) : NONE;
+  if (open.length === 0) return null;
   const week = { done: 0, aim: 0 };
   const hasAim = open.every((task) => isHabit(task) && isRunningOn(task, state.status.today));
   for (const task of open) {

@@ -49,18 +49,24 @@ const tickedIn = lruMemoize((/** @type {unknown} */ _zone) =>
 /** @param {State} state @param {string} goalId */
 const selectLedger = (state, goalId) => selectLogged(state).get(goalId) ?? NONE;
 
-/** Null for a goal with no number. @type {(state: State, goalId: string) => Counted | null} */
-function selectCounted(state, goalId) {
-  const measure = selectGoal(state, goalId)?.measure;
-  if (!measure) return null;
-  return [measure, selectLedger(state, goalId), tickedIn(state.status.zone)(state).get(goalId) ?? NONE];
+/**
+ * A selector that remembers what it worked out from a goal's number. It gives null for a goal with none.
+ * @template Result
+ * @param {(day: string, ...counted: Counted) => Result} compute
+ * @returns {(state: State, goalId: string, day?: string) => Result | null}
+ */
+function fromNumber(compute) {
+  // The day comes last, so that what is kept for it goes with the ledgers.
+  const remembered = weakMapMemoize((measure, entries, ticks, day) => compute(day, measure, entries, ticks));
+  return (state, goalId, day = state.status.today) => {
+    const measure = selectGoal(state, goalId)?.measure;
+    if (!measure) return null;
+    const ticks = tickedIn(state.status.zone)(state).get(goalId) ?? NONE;
+    return remembered(measure, selectLedger(state, goalId), ticks, day);
+  };
 }
 
 const rememberedLatest = weakMapMemoize(latestOf);
-const rememberedStanding = weakMapMemoize(standingOf);
-const rememberedValueOn = weakMapMemoize(valueOn);
-const rememberedPoints = weakMapMemoize(pointsOf);
-const rememberedArrival = weakMapMemoize(projectedArrival);
 
 /** Newest first. @param {State} state @param {string} goalId */
 export const selectEntries = (state, goalId, most = Infinity) =>
@@ -69,27 +75,17 @@ export const selectEntries = (state, goalId, most = Infinity) =>
 /** @param {State} state @param {string} goalId */
 export const selectEntryCount = (state, goalId) => selectLedger(state, goalId).slice(-1)[0]?.count ?? 0;
 
-/** @param {State} state @param {string} goalId */
-export function selectStanding(state, goalId) {
-  const counted = selectCounted(state, goalId);
-  return counted && rememberedStanding(...counted);
-}
+export const selectStanding = fromNumber((_today, ...counted) => standingOf(...counted));
 
-/** Null if nothing had been counted by the end of that day. @type {(state: State, goalId: string, day: string) => number | null} */
-export function selectValueOn(state, goalId, day) {
-  const counted = selectCounted(state, goalId);
-  const first = counted && rememberedStanding(...counted).first;
-  return counted && first && first <= day ? rememberedValueOn(day, ...counted) : null;
-}
+/** Null if nothing had been counted by the end of that day. */
+export const selectValueOn = fromNumber((day, ...counted) => {
+  const { first } = standingOf(...counted);
+  return first && first <= day ? valueOn(day, ...counted) : null;
+});
+
+const selectPointsIfAny = fromNumber((_today, ...counted) => pointsOf(...counted));
 
 /** For the chart, so not every day. @param {State} state @param {string} goalId */
-export function selectPoints(state, goalId) {
-  const counted = selectCounted(state, goalId);
-  return counted ? rememberedPoints(...counted) : NONE;
-}
+export const selectPoints = (state, goalId) => selectPointsIfAny(state, goalId) ?? NONE;
 
-/** @param {State} state @param {string} goalId */
-export function selectArrival(state, goalId) {
-  const counted = selectCounted(state, goalId);
-  return counted && rememberedArrival(state.status.today, ...counted);
-}
+export const selectArrival = fromNumber(projectedArrival);

@@ -3,7 +3,7 @@ import { DESCRIPTORS, ENTITIES } from '../../domain/entities';
 import { compareText } from '../../domain/ordering';
 import { findRow } from '../table';
 import { selectUserId } from './account';
-import { flat } from './groups';
+import { flat, groupsOf } from './groups';
 import { selector } from './selector';
 
 /** @import { Entity, Records, Tombstone } from '../../domain/types' */
@@ -20,8 +20,10 @@ export const selectRecord = (state, entity, id) => live(selectCopy(state, entity
 /** @type {(state: State) => import('../../domain/types').FindCopy} */
 export const finderOf = (state) => (entity, id) => selectCopy(state, entity, id);
 
-/** @type {(state: State, id: Id) => Records['goal'] | undefined} */
-export const selectGoal = (state, id) => selectRecord(state, 'goal', id);
+const selectGoalsById = groupsOf('goal', ({ id }) => id);
+
+/** @type {(state: State, id: Id) => Records['goal'] | undefined} Every row and card asks, so it has an index. */
+export const selectGoal = (state, id) => selectGoalsById(state).get(id)[0];
 
 /** @type {(state: State, id: Id) => string | undefined} Also for a goal in Recently deleted. */
 export const selectGoalTitle = (state, id) =>
@@ -48,9 +50,10 @@ export const selectCounts = (state) =>
 /** @param {State} state */
 export const selectSettings = (state) => selectRecord(state, 'user', selectUserId(state));
 
-/** @param {State} state */
-export const selectWeekStart = (state) =>
-  selectSettings(state)?.weekStart ?? Number(DESCRIPTORS.user.fields.weekStart.blank);
+export const selectWeekStart = selector(
+  (state) => [selectSettings(state)],
+  (settings) => settings?.weekStart ?? Number(DESCRIPTORS.user.fields.weekStart.blank),
+);
 
 /** @type {<Row extends { at: string }>(table: Row[][]) => Row[]} */
 const newestFirst = (table) => flat(table).sort((a, b) => compareText(b.at, a.at));

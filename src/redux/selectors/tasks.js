@@ -1,6 +1,6 @@
 import { live } from '../../domain/copies';
 import { isHabit } from '../../domain/habits';
-import { compareTasks } from '../../domain/ordering';
+import { compareTasks, countWhile } from '../../domain/ordering';
 import { findRow } from '../table';
 import { flat, groupsOf, sorter } from './groups';
 import { selector } from './selector';
@@ -46,13 +46,13 @@ export const selectTaskList = selector(
     const goalOf = (/** @type {Task} */ task) => live(findRow(goals, task.goalId))?.id ?? NO_GOAL;
     const passes = (/** @type {Task} */ task) =>
       (!goalId || goalOf(task) === goalId) && (!priority || task.priority === priority);
-    const groups = [{ key: OVERDUE, tasks: /** @type {Task[]} */ ([]) }];
-    for (const day of days.keys()) {
-      const tasks = days.get(day);
-      const shown = goalId || priority ? tasks.filter(passes) : tasks;
-      if (day < today) groups[0].tasks = groups[0].tasks.concat(shown);
-      else if (!overdue) groups.push({ key: day, tasks: shown });
-    }
+    const shownOn = (/** @type {string} */ day) =>
+      goalId || priority ? days.get(day).filter(passes) : days.get(day);
+    const keys = days.keys();
+    const late = countWhile(keys, (day) => day < today);
+    const groups = [{ key: OVERDUE, tasks: flat(keys.slice(0, late).map(shownOn)) }].concat(
+      overdue ? [] : keys.slice(late).map((key) => ({ key, tasks: shownOn(key) })),
+    );
     const sorted = sort === 'dueDate' ? groups : byPriority(flat(groups.map(({ tasks }) => tasks)));
     const afterToday =
       sort === 'dueDate' ? groups.findIndex(({ key }) => key === today) + 1 || 1 : sorted.length;

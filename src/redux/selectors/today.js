@@ -2,7 +2,7 @@
 import { weakMapMemoize } from '@reduxjs/toolkit';
 import mapValues from 'lodash/mapValues';
 import { addDays } from '../../domain/days';
-import { compareTasks } from '../../domain/ordering';
+import { compareTasks, countWhile } from '../../domain/ordering';
 import { seriesOf } from '../../domain/series';
 import { selectDashboardHabits, selectDashboardSteps, selectDoneToday } from './dashboard';
 import { selectGoals } from './goals';
@@ -44,9 +44,11 @@ export const selectDay = selector(
   ({ today: due, soon }, doneToday, today) => {
     const { turns, ...day } = rowsOfToday(due, ...doneToday.filter(({ dueDate }) => dueDate === today));
     const tomorrow = addDays(today, 1);
-    const isTurnOfToday = (/** @type {Step} */ { entity, record }) =>
-      record.dueDate === tomorrow && entity === 'task' && turns[seriesOf(record) ?? ''];
-    return { ...day, soon: soon.filter((step) => !isTurnOfToday(step)) };
+    const end = countWhile(soon, ({ record }) => record.dueDate === tomorrow);
+    const others = soon
+      .slice(0, end)
+      .filter(({ entity, record }) => !(entity === 'task' && turns[seriesOf(record) ?? '']));
+    return { ...day, soon: others.concat(soon.slice(end)) };
   },
 );
 

@@ -139,7 +139,8 @@ export function createEngine({ storage, server }, onWritten) {
     let sliceLength = 0;
 
     for (const name of TABLE_NAMES) {
-      const [table, old = []] = [workspace.tables[name], before?.tables[name]];
+      const table = workspace.tables[name];
+      const old = before?.tables[name] ?? [];
       const count = table === old ? 0 : Math.max(table.length, old.length);
       for (let bucket = 0; bucket < count; bucket++) {
         if (table[bucket] === old[bucket]) continue;
