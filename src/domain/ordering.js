@@ -16,6 +16,7 @@ export const compareText = (a, b) => (a < b ? -1 : a > b ? 1 : 0);
 export function countWhile(list, isBefore) {
   let low = 0;
   for (let high = list.length; low < high;) {
+    // eslint-disable-next-line no-bitwise -- without a JIT, Math.floor is a call
     const middle = (low + high) >> 1;
     if (isBefore(list[middle])) low = middle + 1;
     else high = middle;
