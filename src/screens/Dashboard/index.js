@@ -44,6 +44,8 @@ import { NextStep } from './NextStep';
 const OVERDUE_SHOWN = 3;
 
 const FOOTNOTE = { padding: SPACE.lg };
+/** While the past is being read, drawing rows that are out of view would hold up a tick. */
+const ONLY_IN_VIEW = { windowSize: 1 };
 
 /** @param {import('../../redux/store').State} state */
 function describeHidden(state) {
@@ -132,6 +134,7 @@ export function Dashboard() {
       add={{ label: 'New task', onPress: () => dispatch(sheetChanged({ quickAdd: { dueDate: today } })) }}
     >
       <CardList
+        {...(!isLoaded && ONLY_IN_VIEW)}
         header={
           <Stack gap="sm">
             <CheckInDue />
