@@ -71,8 +71,8 @@ function without(rows, leaving) {
 
 /** @type {(rows: any[], joining: any[], compare?: (a: any, b: any) => number) => unknown[]} It may change `rows`. */
 function along(rows, joining, compare) {
-  if (!compare) return rows.concat(joining);
-  if (joining.length > FEW_ROWS) return rows.concat(joining).sort(compare);
+  if (!compare) return rows.length > 0 ? rows.concat(joining) : joining;
+  if (joining.length > FEW_ROWS || rows.length === 0) return rows.concat(joining).sort(compare);
   for (const row of joining)
     rows.splice(
       countWhile(rows, (other) => compare(other, row) < 0),
@@ -100,10 +100,13 @@ export function grouper(keysOf, compare) {
     const note = (key, side, row) => {
       const known = changes.get(key);
       if (known) known[side].push(row);
-      else changes.set(key, { left: [], joined: [], [side]: [row] });
+      else changes.set(key, side === 'left' ? { left: [row], joined: [] } : { left: [], joined: [row] });
     };
     for (const side of SIDES) {
-      for (const row of change[side]) {
+      const rows = change[side];
+      // A start goes through every row, and without a JIT an iterator is slow.
+      for (let at = 0; at < rows.length; at++) {
+        const row = rows[at];
         const keys = keysOf(row);
         if (typeof keys === 'string') note(keys, side, row);
         else if (keys) for (const key of new Set(keys)) note(key, side, row);
@@ -113,7 +116,7 @@ export function grouper(keysOf, compare) {
     let hasSameKeys = true;
     changes.forEach(({ left, joined }, key) => {
       const old = groups.get(key);
-      const rows = along(without(old ?? NONE, left), joined, compare);
+      const rows = along(old ? without(old, left) : NONE, joined, compare);
       if (rows.length > 0) groups.set(key, rows);
       else groups.delete(key);
       hasSameKeys &&= Boolean(old) && rows.length > 0;

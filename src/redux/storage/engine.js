@@ -79,8 +79,8 @@ export function createEngine({ storage, server }, onWritten) {
       // Only an earlier format had it.
       if (!table) return;
       while (table.length <= bucket) table.push([]);
-      table[bucket] = table[bucket].concat(rows);
-      if (name !== 'queue') table[bucket].sort(byId);
+      const all = table[bucket].length > 0 ? table[bucket].concat(rows) : rows;
+      table[bucket] = name === 'queue' || all.length === 1 ? all : all.sort(byId);
     });
     const tables = /** @type {Tables} */ (buckets);
     latest = { ...EMPTY_WORKSPACE, ...header, tables, queueIndex: indexQueue(tables.queue) };
