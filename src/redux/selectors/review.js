@@ -1,5 +1,5 @@
+import { lruMemoize } from '@reduxjs/toolkit';
 import countBy from 'lodash/countBy';
-import groupBy from 'lodash/groupBy';
 import orderBy from 'lodash/orderBy';
 import partition from 'lodash/partition';
 import { addDays, startOfWeek } from '../../domain/days';
@@ -9,14 +9,8 @@ import { percentOf } from '../../domain/measure';
 import { completionTime } from '../../domain/ordering';
 import { meanRatings, ratedDays } from '../../domain/patterns';
 import { percentAt } from '../../domain/progress';
-import {
-  selectAllGoals,
-  selectCountedTasks,
-  selectMilestonesByGoal,
-  selectMilestoneSet,
-  selectOpenTasksByGoal,
-} from './goals';
-import { NONE } from './groups';
+import { selectAllGoals, selectCountedTasks, selectMilestoneSet } from './goals';
+import { eachWithGroups, groupsOf, NONE } from './groups';
 import { selectPeriod, spanOf } from './history';
 import { selectValueOn } from './measure';
 import { selectGoal, selectSettings, selectWeekStart } from './records';
@@ -99,27 +93,25 @@ const selectSummary = selector(
   },
 );
 
+/** By goal, the tasks and the milestones that were not finished at that time. */
+const openAt = lruMemoize((/** @type {string} */ time) =>
+  /** @type {const} */ (['task', 'milestone']).map((entity) =>
+    groupsOf(entity, (step) => (step.status === 'open' || completionTime(step) >= time) && step.goalId),
+  ),
+);
+
+const stillAmong = eachWithGroups((/** @type {Goal} */ goal, /** @type {Week} */ week, tasks, milestones) =>
+  wasWaiting(tasks.concat(milestones), week) ? null : goal,
+);
+
 export const selectReview = selector(
   /** @param {State} state @param {string} [last] */
   (state, last = selectLastWeek(state)) => {
     const week = selectWeek(state, last);
-    return [
-      selectSummary(state, week),
-      selectOpenTasksByGoal(state),
-      selectMilestonesByGoal(state),
-      selectPeriod(state, week.after, state.status.today).tasks,
-      week,
-    ];
+    const summary = selectSummary(state, week);
+    return [summary, stillAmong(summary.idle, week, ...openAt(week.end).map((select) => select(state)))];
   },
-  ({ idle, ...summary }, openTasks, milestones, tasksDoneSince, week) => {
-    const doneSince = groupBy(tasksDoneSince, 'goalId');
-    const openThen = (/** @type {Goal} */ { id }) => [
-      ...openTasks.get(id),
-      ...(doneSince[id] ?? []),
-      ...milestones.get(id).filter((step) => step.status === 'open' || completionTime(step) >= week.end),
-    ];
-    return { ...summary, still: idle.filter((goal) => !wasWaiting(openThen(goal), week)) };
-  },
+  ({ totals, totalsBefore, moved }, still) => ({ totals, totalsBefore, moved, still }),
 );
 
 /** A goal's percent as the week began and as it ended, among the steps that it has now, or by its number with how much that changed. */
@@ -130,8 +122,8 @@ export const selectWeeksProgress = selector(
     const milestones = selectMilestoneSet(state, id);
     return [
       measure,
-      selectValueOn(state, id, addDays(last, -7)),
-      selectValueOn(state, id, last),
+      measure ? selectValueOn(state, id, addDays(last, -7)) : null,
+      measure ? selectValueOn(state, id, last) : null,
       milestones,
       // Counting them first reads every task, so not where the percent does without.
       measure || milestones.length > 0 ? NONE : selectCountedTasks(state, id),

@@ -1,7 +1,7 @@
 import chunk from 'lodash/chunk';
 
 /** The reducer and the selectors get through this many records without a pause that is felt. */
-const PIECE = 8000;
+const PIECE = 2000;
 
 /**
  * For a change too large for one event. The screens get a turn between its pieces, and the disk gets them in one write.
