@@ -86,8 +86,8 @@ test('storage that is erased under the page is not refilled with a part of the w
   expect(errors).toEqual([]);
 });
 
-test.each(['0.1.0', '0.2.0'])(
-  'what %s stored through async-storage opens, still signed in',
+test.each(['0.1.0', '0.2.0', '0.3.0'])(
+  'what %s stored in a browser opens, still signed in',
   async (release) => {
     const read = (name) =>
       JSON.parse(

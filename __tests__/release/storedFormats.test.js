@@ -3,7 +3,9 @@
 import { spawnSync } from 'node:child_process';
 import { readdirSync, readFileSync } from 'node:fs';
 import Sqlite from 'better-sqlite3';
+import { restoreDeleted } from '../../src/redux/edits/recentlyDeleted';
 import { exportWorkspace } from '../../src/redux/exportWorkspace';
+import { selectDeletedItems } from '../../src/redux/selectors/records';
 import { FORMAT } from '../../src/redux/storage/migrations';
 import { holdClock, setClock } from '../support/clock';
 import { closeDevices, createDevice } from '../support/device';
@@ -77,6 +79,12 @@ describe.each(readdirSync(FIXTURES))('what %s stored', (release) => {
     expect([device.exported, device.queue()]).toEqual([exported, queue]);
   });
 
+  if (format >= 3)
+    test('can restore what was in Recently deleted', () => {
+      expect(device.dispatch(restoreDeleted(selectDeletedItems(device.state())[0]))).toBeNull();
+      expect(device.all('note')).toContainEqual(expect.objectContaining({ body: 'A deleted idea' }));
+    });
+
   for (const survivors of format < FORMAT ? [0, 1] : [])
     test(`is still whole after a migration that stopped at write ${survivors}`, async () => {
       const disk = storedDisk();
@@ -97,7 +105,9 @@ describe.each(readdirSync(FIXTURES))('what %s stored', (release) => {
       1,
       false,
     ]);
-    const records = ['goals', 'milestones', 'tasks', 'checkIns', 'notes'].flatMap((list) => exported[list]);
+    const records = ['goals', 'milestones', 'tasks', 'checkIns', 'notes', 'entries'].flatMap(
+      (list) => exported[list],
+    );
     expect(await (await server.logIn(exported.user.email)).copies()).toEqual(expect.arrayContaining(records));
   });
 });

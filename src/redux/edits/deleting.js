@@ -53,7 +53,7 @@ function withChangeAlone(step) {
  * For `alongside`: keeps what a batch deleted as one item.
  * @type {(entity: Entity, record: AnyRecord) => import('./write').WriteOptions['alongside']}
  */
-export const intoRecentlyDeleted = (entity, record) => (batch, steps) => {
+const intoRecentlyDeleted = (entity, record) => (batch, steps) => {
   const drafts = selectDraftsOf(batch.state, record.id);
   for (const row of drafts) batch.drop({ table: 'drafts', row });
   const row = { id: uuid(), at: batch.now, entity, record, steps: steps.map(withChangeAlone), drafts };
