@@ -1,8 +1,9 @@
 // Goals with a number.
 import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
+import { addDays } from '../../domain/days';
 import { dayOfTick } from '../../domain/habits';
 import { withChange } from '../../domain/ledger';
-import { latestOf, pointsOf, projectedArrival, standingOf, valueOn } from '../../domain/measure';
+import { latestOf, percentOf, pointsOf, projectedArrival, standingOf, valueOn } from '../../domain/measure';
 import { following, groupsOf, NONE } from './groups';
 import { selectGoal } from './records';
 
@@ -77,10 +78,16 @@ export const selectEntryCount = (state, goalId) => selectLedger(state, goalId).s
 
 export const selectStanding = fromNumber((_today, ...counted) => standingOf(...counted));
 
-/** Null if nothing had been counted by the end of that day. */
-export const selectValueOn = fromNumber((day, ...counted) => {
+/** The percent as the week with that last day began and as it ended, and how much the number changed. */
+export const selectWeeksNumber = fromNumber((last, ...counted) => {
+  const [measure] = counted;
   const { first } = standingOf(...counted);
-  return first && first <= day ? valueOn(day, ...counted) : null;
+  const ends = [addDays(last, -7), last];
+  const values = ends.map((day) => valueOn(day, ...counted));
+  return {
+    percents: ends.map((day, at) => (first && first <= day ? percentOf(measure, values[at]) : 0)),
+    change: values[1] - values[0],
+  };
 });
 
 const selectPointsIfAny = fromNumber((_today, ...counted) => pointsOf(...counted));

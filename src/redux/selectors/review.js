@@ -1,19 +1,18 @@
-import { lruMemoize } from '@reduxjs/toolkit';
+import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
 import countBy from 'lodash/countBy';
 import orderBy from 'lodash/orderBy';
 import partition from 'lodash/partition';
 import { addDays, startOfWeek } from '../../domain/days';
 import { hasEndedBy, isHabit } from '../../domain/habits';
 import { localDay } from '../../domain/localTime';
-import { percentOf } from '../../domain/measure';
 import { completionTime } from '../../domain/ordering';
 import { meanRatings, ratedDays } from '../../domain/patterns';
 import { percentAt } from '../../domain/progress';
 import { selectAllGoals, selectCountedTasks, selectMilestoneSet } from './goals';
 import { eachWithGroups, groupsOf, NONE } from './groups';
 import { selectPeriod, spanOf } from './history';
-import { selectValueOn } from './measure';
-import { selectGoal, selectSettings, selectWeekStart } from './records';
+import { selectWeeksNumber } from './measure';
+import { selectSettings, selectWeekStart } from './records';
 import { selector } from './selector';
 
 /** @import { Goal, Milestone, Task } from '../../domain/types' */
@@ -26,8 +25,9 @@ export const selectLastWeek = selector(
   (today, weekStart) => addDays(startOfWeek(today, weekStart), -1),
 );
 
-/** @type {(state: State, last: string) => Week} */
-const selectWeek = (state, last) => spanOf(addDays(last, -6), last, state.status.zone);
+/** @type {(last: string, zone: string) => Week} */
+const weekTo = lruMemoize((last, zone) => spanOf(addDays(last, -6), last, zone));
+const selectWeek = (/** @type {State} */ state, /** @type {string} */ last) => weekTo(last, state.status.zone);
 
 /**
  * The offer stays all week, so that it also meets someone who comes back from a week away.
@@ -114,28 +114,24 @@ export const selectReview = selector(
   ({ totals, totalsBefore, moved }, still) => ({ totals, totalsBefore, moved, still }),
 );
 
-/** A goal's percent as the week began and as it ended, among the steps that it has now, or by its number with how much that changed. */
-export const selectWeeksProgress = selector(
-  /** @param {State} state @param {string} id @param {string} [last] */
-  (state, id, last = selectLastWeek(state)) => {
-    const measure = selectGoal(state, id)?.measure;
-    const milestones = selectMilestoneSet(state, id);
-    return [
-      measure,
-      measure ? selectValueOn(state, id, addDays(last, -7)) : null,
-      measure ? selectValueOn(state, id, last) : null,
-      milestones,
-      // Counting them first reads every task, so not where the percent does without.
-      measure || milestones.length > 0 ? NONE : selectCountedTasks(state, id),
-      selectWeek(state, last),
-    ];
-  },
-  (measure, from, to, milestones, tasks, { start, end }) => {
-    if (!measure)
-      return { percents: [start, end].map((time) => percentAt(milestones, tasks, time)), change: 0 };
-    return {
-      percents: [from, to].map((value) => (value === null ? 0 : percentOf(measure, value))),
-      change: (to ?? measure.start) - (from ?? measure.start),
-    };
-  },
+const weeksSteps = weakMapMemoize(
+  /** @type {(milestones: Milestone[], tasks: Task[], week: Week) => { percents: number[], change: number }} */
+  (milestones, tasks, { start, end }) => ({
+    percents: [start, end].map((time) => percentAt(milestones, tasks, time)),
+    change: 0,
+  }),
 );
+
+/**
+ * A goal's percent as the week began and as it ended, among the steps that it has now, or by its number with how much that changed.
+ * @param {State} state
+ * @param {string} id
+ */
+export function selectWeeksProgress(state, id, last = selectLastWeek(state)) {
+  const byNumber = selectWeeksNumber(state, id, last);
+  if (byNumber) return byNumber;
+  const milestones = selectMilestoneSet(state, id);
+  // Counting them first reads every task, so not where the percent does without.
+  const tasks = milestones.length > 0 ? NONE : selectCountedTasks(state, id);
+  return weeksSteps(milestones, tasks, selectWeek(state, last));
+}
