@@ -101,6 +101,13 @@ test.each([
   }
 });
 
+test('a chart that crosses a new year gives the year at both ends', async () => {
+  await openWith([books({ createdAt: timeIn(-60), targetDate: '2027-12-31' })]);
+  await openGoal('Read');
+  await see('Nov 6, 2026');
+  await see('Dec 31, 2027');
+});
+
 test('a goal with only repeats leads with this week, and gains no control', async () => {
   const [goal, other] = [aGoal(), aGoal({ title: 'Keep house' })];
   await openWith([goal, other, aHabit({ goalId: goal.id }), aDailyTask({ goalId: other.id })]);
@@ -111,6 +118,26 @@ test('a goal with only repeats leads with this week, and gains no control', asyn
   await openGoal(goal.title);
   await see('1 of 3 this week');
   expect([percent(), hasButton(/^Log/), isShown(/Medium/)]).toEqual([0, false, false]);
+});
+
+test('a goal whose only repeat is monthly counts its payments, since most weeks have none', async () => {
+  const goal = aGoal();
+  const rule = { kind: 'monthly', dayOfMonth: 5 };
+  const payment = aDailyTask({ goalId: goal.id, title: 'Pay in', recurrence: rule });
+  const earlier = aTask({ goalId: goal.id, title: 'Pay in', seriesId: payment.id, ...done(-31) });
+  await openWith([goal, payment, earlier]);
+  await tick('Pay in');
+  await openTab('Goals');
+  await see('2 times so far');
+});
+
+test('pounds stand before each amount of a total and of a debt, with both digits of the pence', async () => {
+  const savings = books({ title: 'Save' }, { start: 400, target: 3000, unit: '£' });
+  const debt = books({ title: 'Repay' }, { kind: 'level', start: 3200, target: 0, unit: '£' });
+  await openWith([savings, debt, anEntry(debt, { value: 2900.5 })]);
+  await openTab('Goals');
+  await see('£400 of £3,000');
+  await see('£2,900.50 from £3,200 to £0');
 });
 
 test('a row names its goal in its colour, with what it adds to a total', async () => {

@@ -147,6 +147,7 @@ describe('the review', () => {
     await tap('Weekly review');
     await see('Left over');
     expect(listed(/^Left/)).toEqual(['Left over', 'Left high', 'Left low', 'Left milestone']);
+    expect(listed(/^Late/)).toEqual([]);
   });
 
   test('any past week opens, and shows nothing that is about today', async () => {

@@ -99,6 +99,7 @@ test('a goal that stood still gets a next step, a pause or a pass, and what is l
   await tap('Weekly review');
   await see('“Reason 0”');
   await see(/^Tasks and milestones that you finish are counted here\. Check in to see/);
+  expect(listed(/^(mood|energy|steps done)$/)).toEqual(['steps done']);
   expect(listed(/^“/)).toHaveLength(3);
   const answerFirst = async (name) =>
     fireEvent.press(await atRest(async () => (await screen.findAllByRole('button', { name }))[0]));

@@ -72,6 +72,14 @@ export async function tour(person, server, account, visit) {
   await stop('check-in-editor', 'Steady');
   await press('Save');
   await stop('history', '30 days');
+  await press('Go to a date');
+  await stop('go-to-a-date', 'Jan');
+  await page
+    .getByRole('button', { name: /^Jan \d+$/ })
+    .first()
+    .click();
+  await stop('go-to-a-day', /^Jan \d+$/);
+  await press('Cancel');
   await tab('Patterns');
   await stop('patterns', 'Mood by weekday');
   await tab('Timeline');

@@ -15,7 +15,7 @@ const FURTHEST_DAYS = 36_500;
 const MOST_POINTS = 60;
 
 /** @type {(a: Entry, b: Entry) => number} Oldest first. */
-export const compareEntries = (a, b) =>
+const compareEntries = (a, b) =>
   compareText(a.date, b.date) || compareText(a.createdAt, b.createdAt) || compareText(a.id, b.id);
 
 /** Newest first. @type {(entries: Ledger<Entry>, most: number) => Entry[]} */

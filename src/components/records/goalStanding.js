@@ -4,9 +4,12 @@ import { shallowEqual } from 'react-redux';
 import { daysBetween } from '../../domain/days';
 import { colorOf } from '../../domain/goalColors';
 import { localDay } from '../../domain/localTime';
+import { isAtLeastWeekly } from '../../domain/recurrence';
 import { useAppSelector, useToday } from '../../redux/hooks';
 import {
+  selectGoalTasks,
   selectLateMilestoneCount,
+  selectOpenGoalTasks,
   selectProgress,
   selectProjectedFinish,
   selectUnderWay,
@@ -14,14 +17,14 @@ import {
 import { selectGoalWeek } from '../../redux/selectors/habits';
 import { selectArrival, selectStanding } from '../../redux/selectors/measure';
 import { dottedParts } from '../ui/Detail';
-import { counted, dotted, formatAmount, partOfMonth, shortDay, withUnit } from '../ui/format';
+import { counted, dotted, figureIn, isPrefix, partOfMonth, shortDay, withUnit } from '../ui/format';
 import { Inline, SHRINK } from '../ui/layout';
 import { ProgressBar } from '../ui/ProgressBar';
 import { Text } from '../ui/Text';
 import { useColors } from '../ui/theme';
 import { capitalised, describeProgress } from './labels';
 
-/** @import { Goal } from '../../domain/types' */
+/** @import { Goal, Measure } from '../../domain/types' */
 
 /**
  * @param {Goal} goal
@@ -76,27 +79,41 @@ export function useGoalFacts(goal, { isInFull } = {}) {
   );
 }
 
+/** "14", "of 24 books". A unit such as £ goes with each amount, and any other is said once. @type {(measure: Measure, value: number) => { figure: string, caption: string }} */
+function describeNumber({ kind, start, target, unit }, value) {
+  const amount = (/** @type {number} */ number) => figureIn(number, unit);
+  const figure = amount(value);
+  if (kind === 'total' && start < target && target > 0)
+    return { figure, caption: `of ${withUnit(target, unit)}` };
+  const way = `${start === target ? 'to stay at' : `from ${amount(start)} to`} ${amount(target)}`;
+  return { figure, caption: unit && !isPrefix(unit) ? `${unit}, ${way}` : way };
+}
+
+/** @type {(count: number, period: string) => { figure: string, caption: string }} */
+const describeTimes = (count, period) => ({
+  figure: count.toLocaleString(),
+  caption: `${count === 1 ? 'time' : 'times'} ${period}`,
+});
+
 /**
- * What a goal leads with: its number, this week's ticks, or its count of steps.
+ * What a goal leads with: its number, the ticks of its repeats, or its count of steps.
  * @type {(state: import('../../redux/store').State, goal: Goal) => Parameters<typeof ProgressBar>[0]}
  */
 function selectFigure(state, { id, measure, status }) {
   const number = selectStanding(state, id);
-  if (measure && number) {
-    const { kind, start, target, unit } = measure;
-    const caption =
-      kind === 'total' && start < target && target > 0
-        ? `of ${withUnit(target, unit)}`
-        : `${unit && `${unit}, `}${start === target ? 'to stay at' : `from ${formatAmount(start)} to`} ${formatAmount(target)}`;
-    return { percent: number.percent, figure: formatAmount(number.value), caption };
-  }
+  if (measure && number) return { percent: number.percent, ...describeNumber(measure, number.value) };
   const progress = selectProgress(state, id);
   const { percent, done, total, unit } = progress;
   if (total === 0) return { percent, caption: describeProgress(progress) };
   const week = status === 'active' && selectGoalWeek(state, id);
   if (week && week.aim) return { percent, figure: `${week.done} of ${week.aim}`, caption: 'this week' };
-  if (week)
-    return { percent, figure: `${week.done}`, caption: `time${week.done === 1 ? '' : 's'} this week` };
+  if (week) {
+    const open = selectOpenGoalTasks(state, id);
+    // Most weeks hold no monthly payment, so a week says nothing about it.
+    return open.some(({ recurrence }) => recurrence && isAtLeastWeekly(recurrence))
+      ? { percent, ...describeTimes(week.done, 'this week') }
+      : { percent, ...describeTimes(selectGoalTasks(state, id).length - open.length, 'so far') };
+  }
   const underWay = selectUnderWay(state, id);
   return {
     percent,

@@ -5,7 +5,8 @@ import { RADIUS, SPACE, themed, useColors } from './theme';
 
 /** With less, the percent goes below, so that a number is not broken. */
 const FIGURE_ROOM = 140;
-const LARGE_TEXT = 1.3;
+/** With less, a large figure's caption would wrap. */
+const LARGE_ROOM = 360;
 
 /**
  * The caption goes on from the figure: "14", "of 24 books".
@@ -14,13 +15,13 @@ const LARGE_TEXT = 1.3;
 export function ProgressBar({ percent, palePercent = 0, figure, caption, color = 'accent', isLarge }) {
   const styles = useStyles();
   const fill = { backgroundColor: useColors()[color] };
-  const { fontScale } = useWindowDimensions();
-  const type = isLarge && fontScale < LARGE_TEXT ? 'display' : 'figure';
+  const { width, fontScale } = useWindowDimensions();
+  const type = isLarge && width / fontScale >= LARGE_ROOM ? 'display' : 'figure';
   return (
     <View style={styles.progress}>
       <View style={styles.words}>
         <Text
-          type={isLarge ? 'body' : 'detail'}
+          type={type === 'display' ? 'body' : 'detail'}
           color="muted"
           style={[GROW, { flexBasis: FIGURE_ROOM * fontScale }, !!figure && styles[type]]}
         >

@@ -7,6 +7,7 @@ import { formatClockTime, wallClock } from '../../domain/localTime';
 export { formatAmount, formatClockTime };
 
 const A_SUNDAY = '2023-01-01';
+const WITH_CENTS = new Intl.NumberFormat(undefined, { minimumFractionDigits: 2 });
 
 /**
  * A day has no time zone, so it is read and written in the same one.
@@ -51,11 +52,19 @@ const monthOf = yearAware({ month: 'long' });
 export const partOfMonth = (day, today) =>
   `${['early', 'mid'][Math.floor((Number(day.slice(8)) - 1) / 10)] ?? 'late'} ${monthOf(day, today)}`;
 
+/** Whether a unit is written before its number. @param {string} unit */
+export const isPrefix = (unit) => /^[£$¥₹]$/.test(unit);
+
+/** "24", "£3,200" or "12.50": an amount with no unit after it. Money never has one decimal. @type {(value: number, unit: string) => string} */
+export function figureIn(value, unit) {
+  const size = Math.abs(value);
+  const lacksCents = /^\p{Sc}$/u.test(unit) && /\.[1-9]0+$/.test(size.toFixed(6));
+  const write = lacksCents ? WITH_CENTS.format : formatAmount;
+  return isPrefix(unit) ? `${value < 0 ? '-' : ''}${unit}${write(size)}` : write(value);
+}
+
 /** "24 books" or "£3,200" @type {(value: number, unit: string) => string} */
-export const withUnit = (value, unit) =>
-  /^[£$¥₹]$/.test(unit)
-    ? `${value < 0 ? '-' : ''}${unit}${formatAmount(Math.abs(value))}`
-    : `${formatAmount(value)} ${unit}`.trim();
+export const withUnit = (value, unit) => `${figureIn(value, unit)} ${isPrefix(unit) ? '' : unit}`.trim();
 
 /** A mean rating, or a dash where there is none. @param {number | null} mean */
 export const oneDecimal = (mean) => (mean === null ? '–' : (Math.round(mean * 10) / 10).toFixed(1));

@@ -33,6 +33,9 @@ export function NumberChart({ goal, measure }) {
   const scale = [high, round((high + low) / 2, high - low < 1 ? 6 : 2), low];
 
   const date = (/** @type {string} */ day) => shortDay(day, today);
+  // Beside a date of last year, one with no year would read as last year's too.
+  const edge =
+    first.slice(0, 4) === last.slice(0, 4) ? date : (/** @type {string} */ day) => shortDay(day, '');
   const way =
     points.length > 0
       ? `From ${withUnit(start, measure.unit)} on ${date(first)} to ${withUnit(latest.value, measure.unit)} on ${date(latest.day)}.`
@@ -75,7 +78,7 @@ export function NumberChart({ goal, measure }) {
     <Card accessible role="img" aria-label={summary} style={styles.card}>
       <Axes
         scale={scale}
-        labels={[...new Set([first, last])].map((day) => (day === today ? 'Today' : date(day)))}
+        labels={[...new Set([first, last])].map((day) => (day === today ? 'Today' : edge(day)))}
         mark={{ label: now === today ? 'Today' : date(now), share: shareOf(now) }}
       >
         {draw}

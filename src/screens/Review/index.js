@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { RescheduleAll } from '../../components/records/RescheduleAll';
+import { StepRow } from '../../components/records/StepRow';
 import { OnlyCopy } from '../../components/shell/OnlyCopy';
 import { Screen } from '../../components/shell/Screen';
 import { useFocusedSelector } from '../../components/shell/useFocusedSelector';
@@ -19,7 +20,7 @@ import { selectLastWeek, selectReview } from '../../redux/selectors/review';
 import { toastChanged } from '../../redux/statusSlice';
 import { GoToDate } from '../History/GoToDate';
 import { Pager } from '../History/Pager';
-import { FocusGoal, LeftOver, MovedGoal, PastGoal, StillGoal, Totals } from './parts';
+import { FocusGoal, MovedGoal, PastGoal, StillGoal, Totals } from './parts';
 
 const SHOWN_AT_FIRST = 3;
 
@@ -64,7 +65,7 @@ export function Review({ navigation }) {
       key: 'left',
       title: 'Left over',
       items: leftOver,
-      Item: LeftOver,
+      Item: StepRow,
       action: lateTasks.length > 0 && <RescheduleAll tasks={lateTasks} />,
     },
     {

@@ -1,10 +1,8 @@
 import differenceBy from 'lodash/differenceBy';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import { DueDay } from '../../components/records/DueDay';
 import { FocusStar } from '../../components/records/FocusStar';
 import { describeAmount } from '../../components/records/labels';
 import { RecordRow } from '../../components/records/RecordRow';
-import { TaskRow } from '../../components/records/TaskRow';
 import { Card } from '../../components/ui/Card';
 import { Chip, ChipGroup } from '../../components/ui/Chip';
 import { counted, dotted, oneDecimal } from '../../components/ui/format';
@@ -20,7 +18,6 @@ import {
   selectNextStep,
   selectOpenGoalTasks,
 } from '../../redux/selectors/goals';
-import { selectGoal } from '../../redux/selectors/records';
 import { selectWeeksProgress } from '../../redux/selectors/review';
 import { sheetChanged } from '../../redux/statusSlice';
 
@@ -37,18 +34,18 @@ export function Totals({ week, before }) {
     measure,
     before[measure] === null ? 'No check-ins' : oneDecimal(before[measure]),
   ];
+  const hasCheckIns = (week.mood ?? before.mood) !== null;
   const figures = [
     [
       week.steps.toLocaleString(),
       week.steps === 1 ? 'step done' : 'steps done',
       before.steps.toLocaleString(),
     ],
-    rating('mood'),
-    rating('energy'),
+    ...(hasCheckIns ? [rating('mood'), rating('energy')] : []),
   ];
   const lacking = [
     week.steps + before.steps === 0 && 'Tasks and milestones that you finish are counted here.',
-    (week.mood ?? before.mood) === null && 'Check in to see a week’s mood and energy.',
+    !hasCheckIns && 'Check in to see a week’s mood and energy.',
   ]
     .filter(Boolean)
     .join(' ');
@@ -158,22 +155,6 @@ export function StillGoal({ item: { goal, tasksBefore, onAsk, onKeep } }) {
 export const PastGoal = ({ item: { goal } }) => (
   <RecordRow entity="goal" id={goal.id} title={goal.title} leading={<Icon name="goal" />} />
 );
-
-/** @param {{ item: import('../../redux/selectors/dashboard').Step }} props */
-export function LeftOver({ item: { entity, record } }) {
-  const goal = useAppSelector((state) => selectGoal(state, record.goalId)?.title);
-  if (entity === 'task') return <TaskRow task={record} />;
-  return (
-    <RecordRow
-      entity="milestone"
-      id={record.id}
-      title={record.title}
-      leading={<Icon name="milestone" color="warning" size={22} />}
-      detail={dotted('Milestone', goal)}
-      aside={!!record.dueDate && <DueDay day={record.dueDate} />}
-    />
-  );
-}
 
 /** @param {{ item: { goal: Goal } }} props */
 export const FocusGoal = ({ item: { goal } }) => (
