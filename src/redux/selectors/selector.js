@@ -1,4 +1,4 @@
-import { weakMapMemoize } from '@reduxjs/toolkit';
+import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
 
 /**
  * Like `createSelector`, but it remembers by the inputs alone. That one also files each result under its state,
@@ -11,6 +11,9 @@ import { weakMapMemoize } from '@reduxjs/toolkit';
  * @returns {(state: import('../store').State, ...args: Args) => Result}
  */
 export function selector(inputsOf, compute) {
-  const remembered = weakMapMemoize(compute);
-  return (...args) => remembered(.../** @type {any} */ (inputsOf(...args)));
+  /** @type {((...inputs: any[]) => Result)[]} */
+  const [remembered, latest] = [weakMapMemoize(compute), lruMemoize(compute)];
+  // With no argument there is one result to keep, and other selectors ask for it many times over.
+  const ofState = lruMemoize((state) => latest(.../** @type {any} */ (inputsOf)(state)));
+  return (...args) => (args.length > 1 ? remembered(...inputsOf(...args)) : ofState(args[0]));
 }

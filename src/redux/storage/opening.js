@@ -2,6 +2,7 @@
 import { persistStore } from 'redux-persist';
 import { forgetSignIn, settleAccount } from '../account/leave';
 import { eraseExpired } from '../edits/recentlyDeleted';
+import { carryOutWaitingTicks } from '../edits/ticks';
 import { tidyUp } from '../edits/tidyUp';
 import { loaded } from '../events';
 import { selectIsOnlyCopy, selectIsSignedIn } from '../selectors/account';
@@ -11,7 +12,7 @@ import { NewerFormatError } from './migrations';
 
 /** Lets the Dashboard be drawn. Safari and Node cannot say when it has been. */
 const untilIdle = () =>
-  globalThis.requestIdleCallback && new Promise((resolve) => requestIdleCallback(resolve, { timeout: 500 }));
+  globalThis.requestIdleCallback && new Promise((resolve) => requestIdleCallback(resolve, { timeout: 1000 }));
 
 /**
  * Whether an action may read or change the workspace. A sheet needs the answers to its edits at once.
@@ -19,7 +20,7 @@ const untilIdle = () =>
  */
 const needsPast = (action) =>
   typeof action === 'function'
-    ? !action.needsNoRecords
+    ? !action.needsNoPast
     : action.type.startsWith('workspace/') || sheetChanged.match(action);
 
 /**
@@ -40,6 +41,7 @@ export function createOpening(store, engine, services) {
 
   function start() {
     store.dispatch(storageChanged('ready'));
+    store.dispatch(carryOutWaitingTicks());
     store.dispatch(eraseExpired());
     // With an account, each round of sync does this.
     if (selectIsOnlyCopy(store.getState())) store.dispatch(tidyUp(new Set()));
@@ -57,11 +59,12 @@ export function createOpening(store, engine, services) {
       const started = persistStore(store, null, () => resolve(started));
     });
     store.dispatch(loaded(current));
-    if (engine.hasPast() && engine.damaged.size === 0) {
-      store.dispatch(storageChanged('current'));
-      await untilIdle();
-    }
+    if (!engine.hasPast() || engine.damaged.size > 0) return engine.readPast();
+    store.dispatch(storageChanged('current'));
+    await untilIdle();
     await engine.readPast();
+    // Taking it in is one long step, which must not come between a tick and its frame.
+    await untilIdle();
   }
 
   return {
