@@ -109,6 +109,8 @@ export async function tour(person, server, account, visit) {
   await press('Log +2');
   await see('4 of 24 books');
   await press('Log +2');
+  // Playwright scrolls about while the tap guard holds a button.
+  await text('6 of 24 books').evaluate((figure) => figure.scrollIntoView({ block: 'end' }));
   await stop('goal-number', '6 of 24 books');
   await press('Goal menu');
   await stop('goal-menu', 'Complete goal');
