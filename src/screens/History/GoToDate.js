@@ -83,9 +83,7 @@ function Months({ last, onPress }) {
       contentContainerStyle={styles.body}
       renderItem={({ item: year }) => (
         <View style={styles.year}>
-          <Text type="strong" style={styles.number}>
-            {year}
-          </Text>
+          <Text type="strong">{year}</Text>
           <Inline wraps style={FILL}>
             {monthsOf(year).map((month) => (
               <Touchable
@@ -110,8 +108,13 @@ const useStyles = themed((colors) => ({
   header: { padding: SPACE.xs, paddingTop: SPACE.sm },
   title: { paddingLeft: SPACE.md },
   body: { paddingHorizontal: SPACE.lg, paddingBottom: SPACE.lg },
-  year: { flexDirection: 'row', gap: SPACE.sm, borderTopWidth: 1, borderColor: colors.line },
-  number: { paddingTop: 11 },
+  year: {
+    flexDirection: 'row',
+    alignItems: 'baseline',
+    gap: SPACE.sm,
+    borderTopWidth: 1,
+    borderColor: colors.line,
+  },
   month: { ...CENTRED, minWidth: '16.6%', minHeight: TOUCH_SIZE, paddingHorizontal: SPACE.sm },
   name: { minWidth: TOUCH_SIZE - 2 * SPACE.sm },
 }));
