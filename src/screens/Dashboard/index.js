@@ -1,17 +1,16 @@
 import noop from 'lodash/noop';
 import xor from 'lodash/xor';
-import { DueDay } from '../../components/records/DueDay';
 import { EmptyState } from '../../components/records/EmptyState';
 import { describeCounts } from '../../components/records/labels';
 import { RecordRow } from '../../components/records/RecordRow';
 import { RescheduleAll } from '../../components/records/RescheduleAll';
 import { ReviewLink } from '../../components/records/ReviewLink';
-import { TaskRow } from '../../components/records/TaskRow';
+import { StepRow } from '../../components/records/StepRow';
 import { TabScreen } from '../../components/shell/Screen';
 import { Button } from '../../components/ui/Button';
 import { CardList, HeadingLink } from '../../components/ui/CardList';
 import { Chip } from '../../components/ui/Chip';
-import { counted, dotted, longDay } from '../../components/ui/format';
+import { counted, longDay } from '../../components/ui/format';
 import { HoldContext } from '../../components/ui/holding';
 import { Icon } from '../../components/ui/Icon';
 import { Stack } from '../../components/ui/layout';
@@ -29,7 +28,6 @@ import {
   selectQuietGoals,
 } from '../../redux/selectors/dashboard';
 import { selectGoalsByStatus } from '../../redux/selectors/goals';
-import { selectGoal } from '../../redux/selectors/records';
 import { selectIsReviewDue } from '../../redux/selectors/review';
 import { selectDay, selectHiddenByFocus } from '../../redux/selectors/today';
 import { sheetChanged } from '../../redux/statusSlice';
@@ -38,7 +36,7 @@ import { LightenOffer } from './LightenOffer';
 import { NextStep } from './NextStep';
 
 /** @import { Section } from '../../components/ui/CardList' */
-/** @import { Goal, Milestone } from '../../domain/types' */
+/** @import { Goal } from '../../domain/types' */
 
 /** After a bad fortnight, Overdue must not push today off the screen. */
 const OVERDUE_SHOWN = 3;
@@ -74,7 +72,7 @@ function useSections() {
       color: 'danger',
       action: overdueTasks.length > 0 && <RescheduleAll tasks={overdueTasks} />,
       count: overdue.length,
-      Item: Step,
+      Item: StepRow,
     },
     {
       key: 'today',
@@ -86,9 +84,9 @@ function useSections() {
       items: today,
       Item: StepOfToday,
     },
-    { key: 'habits', title: 'Habits', count: undefined, items: habits, Item: Step },
-    { key: 'soon', title: 'Due in the next 7 days', items: soon, Item: Step },
-    { key: 'important', title: 'High-priority tasks with no date', items: important, Item: Step },
+    { key: 'habits', title: 'Habits', count: undefined, items: habits, Item: StepRow },
+    { key: 'soon', title: 'Due in the next 7 days', items: soon, Item: StepRow },
+    { key: 'important', title: 'High-priority tasks with no date', items: important, Item: StepRow },
     { key: 'next', title: 'Next steps', items: nextSteps, Item: NextStep },
     { key: 'quiet', title: 'Goals with no activity in 14 days', items: quietGoals, Item: QuietGoal },
   ];
@@ -189,35 +187,12 @@ export function Dashboard() {
   );
 }
 
-/** Whatever is late here is under Overdue. @param {{ item: import('../../redux/selectors/dashboard').Step, isUnderDay?: boolean }} props */
-const Step = ({ item, isUnderDay }) =>
-  item.entity === 'milestone' ? (
-    <MilestoneRow milestone={item.record} isUnderDay={isUnderDay} />
-  ) : (
-    <TaskRow task={item.record} isUnderOverdue isUnderDay={isUnderDay} />
-  );
-
-/** Its row stays once it is ticked, so the list need not wait for it. @type {typeof Step} */
+/** Its row stays once it is ticked, so the list need not wait for it. @type {typeof StepRow} */
 const StepOfToday = ({ item }) => (
   <HoldContext value={noop}>
-    <Step item={item} isUnderDay />
+    <StepRow item={item} isUnderDay />
   </HoldContext>
 );
-
-/** @param {{ milestone: Milestone, isUnderDay?: boolean }} props */
-function MilestoneRow({ milestone: { id, goalId, title, dueDate }, isUnderDay }) {
-  const goalTitle = useAppSelector((state) => selectGoal(state, goalId)?.title);
-  return (
-    <RecordRow
-      entity="milestone"
-      id={id}
-      title={title}
-      leading={<Icon name="milestone" color="warning" size={22} />}
-      detail={dotted('Milestone', goalTitle)}
-      aside={!!dueDate && !isUnderDay && <DueDay day={dueDate} isUnderOverdue />}
-    />
-  );
-}
 
 /** @param {{ item: { goal: Goal, quietDays: number } }} props */
 const QuietGoal = ({ item: { goal, quietDays } }) => (
