@@ -10,7 +10,7 @@ import { countsDays, isFromCompletion, nextDateIfAny } from './recurrence.js';
 /** Fixed for good: every device and release must derive the same id. */
 const COPY_NAMESPACE = 'b1c7d0a4-5e39-4f62-8a1d-73e9c2f4b806';
 
-/** @param {Pick<Task, 'id' | 'seriesId' | 'recurrence'>} task */
+/** @param {Task} task */
 export const seriesOf = ({ id, seriesId, recurrence }) => seriesId ?? (recurrence ? id : null);
 
 /** The day that the rule gave, though the task may have been moved from it. @param {Place} task */

@@ -73,7 +73,8 @@ export function agreedSchedule({ base, ours, theirs }) {
  * merges with the schedule.
  * @type {(units: string[][], copies: Record<'base' | 'ours' | 'theirs', Values>) => string[][]}
  */
-export function unitsFor(units, { ours, theirs }) {
+export function unitsFor(units, copies) {
+  const { ours, theirs } = /** @type {Record<string, import('./types.js').Task>} */ (copies);
   if (Boolean(ours.recurrence) === Boolean(theirs.recurrence) && seriesOf(ours) === seriesOf(theirs))
     return units;
   const joined = units.filter((unit) => unit.includes('status') || unit.includes('recurrence'));

@@ -27,7 +27,8 @@ export const selectLastWeek = selector(
 
 /** @type {(last: string, zone: string) => Week} */
 const weekTo = lruMemoize((last, zone) => spanOf(addDays(last, -6), last, zone));
-const selectWeek = (/** @type {State} */ state, /** @type {string} */ last) => weekTo(last, state.status.zone);
+const selectWeek = (/** @type {State} */ state, /** @type {string} */ last) =>
+  weekTo(last, state.status.zone);
 
 /**
  * The offer stays all week, so that it also meets someone who comes back from a week away.
