@@ -4,12 +4,12 @@ import { setTaskDone } from '../../src/redux/edits/ticks';
 import {
   arrived,
   control,
+  hasButton,
   listed,
   onServer,
   openTab,
   openWith,
   otherDevice,
-  passTime,
   pickDate,
   press,
   see,
@@ -67,7 +67,7 @@ test('a repeat from completion counts from yesterday, if that is when it was don
   await onServer({ status: 'open', dueDate: dayIn(2) });
 });
 
-test('Did it yesterday ticks no second day when another device ticks while the sheet is open', async () => {
+test('the sheet says so when another device ticks its repeat, and offers nothing for the next turn', async () => {
   const task = aDailyTask({ dueDate: dayIn(-1) });
   await openWith([task]);
   const other = await otherDevice();
@@ -75,9 +75,8 @@ test('Did it yesterday ticks no second day when another device ticks while the s
   other.dispatch(setTaskDone(task.id, true));
   await other.sync();
   await arrived('"status":"done"');
-  await press('Did it yesterday');
-  await passTime(10_000);
-  expect(await doneDays()).toHaveLength(1);
+  await see('Nothing to reschedule');
+  expect(hasButton('Did it yesterday') || hasButton('Skip this one')).toBe(false);
 });
 
 describe.each([

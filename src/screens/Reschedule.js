@@ -14,7 +14,7 @@ import { SPACE } from '../components/ui/theme';
 import { ButtonOver } from '../components/ui/Touchable';
 import { addDays, startOfWeek, weekdayOf } from '../domain/days';
 import { isAtLeastWeekly } from '../domain/recurrence';
-import { dayAfterSkip } from '../domain/series';
+import { dayAfterSkip, hasMovedOn } from '../domain/series';
 import { selectCatchUp, selectMovable } from '../redux/edits/reschedule';
 import { setTaskDone } from '../redux/edits/ticks';
 import { useAppDispatch, useAppSelector, useToday } from '../redux/hooks';
@@ -30,7 +30,7 @@ import { selectWeekStart } from '../redux/selectors/records';
  */
 function describe(tasks, isAllOverdue, today) {
   if (tasks.length === 0)
-    return ['Nothing to reschedule', 'It was completed, moved or deleted on another device.'];
+    return ['Nothing to reschedule', 'It was completed, changed or deleted on another device.'];
   if (isAllOverdue) {
     const hasRepeats = tasks.some(({ recurrence }) => recurrence && isAtLeastWeekly(recurrence));
     return [
@@ -50,14 +50,13 @@ export function Reschedule({ ids, isAllOverdue, onClose }) {
   const today = useToday();
   const nextWeek = addDays(startOfWeek(today, useAppSelector(selectWeekStart)), 7);
   const [isPicking, setPicking] = useState(false);
-  // A sync can complete or move any of them while this is open.
-  const tasks = useAppSelector(
-    (state) =>
-      selectMovable(state, ids).filter(({ dueDate }) => !isAllOverdue || (dueDate && dueDate < today)),
-    shallowEqual,
+  // A sync can complete or move any of them while this is open. A repeat's next turn is not the one that was meant.
+  const movable = useAppSelector((state) => selectMovable(state, ids), shallowEqual);
+  const [opened] = useState(movable[0]);
+  const tasks = movable.filter((task) =>
+    isAllOverdue ? task.dueDate && task.dueDate < today : !hasMovedOn(opened ?? task, task),
   );
   const [title, detail] = describe(tasks, isAllOverdue, today);
-  const [opened] = useState(tasks[0]);
   const repeat = !isAllOverdue && tasks[0]?.recurrence ? tasks[0] : null;
 
   /** @param {Thunk} move */
@@ -99,9 +98,7 @@ export function Reschedule({ ids, isAllOverdue, onClose }) {
               <Option
                 icon="done"
                 label="Did it yesterday"
-                onPress={() =>
-                  choose(setTaskDone(tasks[0].id, true, { doneOn: addDays(today, -1), seen: opened }))
-                }
+                onPress={() => choose(setTaskDone(tasks[0].id, true, { doneOn: addDays(today, -1) }))}
               />
             )}
           </>
