@@ -1,6 +1,7 @@
 /**
  * When the focused control goes, a browser sends the keyboard back to the top of the page. This sends it to the last
  * control that is still in view: whatever opened a screen or a sheet, or the neighbour of a row that has left.
+ * A screen that has just opened has no such control, and starts on its heading, where a second Enter does nothing.
  */
 export function keepFocus() {
   /** @type {Map<Element, HTMLElement[]>} For each place that has had the focus, oldest first, where it could return. */
@@ -17,7 +18,9 @@ export function keepFocus() {
   const isLost = () => document.hasFocus() && document.activeElement === document.body;
   const observer = new MutationObserver(() => {
     if (!isLost()) return;
-    for (const control of [...trail.values()].reverse().flat()) {
+    const headings = /** @type {HTMLElement[]} */ ([...document.querySelectorAll('#root [role="heading"]')]);
+    for (const heading of headings) heading.tabIndex = -1;
+    for (const control of [...[...trail.values()].reverse().flat(), ...headings]) {
       if (!control.closest('[aria-hidden="true"]')) control.focus({ preventScroll: true });
       if (!isLost()) return;
     }

@@ -36,6 +36,10 @@
       :focus-visible:not(input, textarea) {
         box-shadow: inset 0 0 0 4px var(--page) !important;
       }
+      /* A heading has no padding to hold the ring. */
+      [role='heading']:focus-visible {
+        outline-offset: 2px;
+      }
       /* A filled child would cover the ring. */
       :focus-visible > div {
         z-index: -1;

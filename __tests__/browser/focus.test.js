@@ -92,6 +92,18 @@ test('the focus returns from a screen, and moves on from a row that leaves', asy
   expect(await role('checkbox', 'Chore 04').isChecked()).toBe(false);
 });
 
+test('a screen that opens with no field to type in starts on its heading', async () => {
+  const goal = aGoal();
+  const { role, tab, key, focusIsOn } = await atKeyboard([goal]);
+  await tab('Goals');
+  await role('button', new RegExp(`^${goal.title}`)).press('Enter');
+  await focusIsOn(role('heading', goal.title));
+  await role('button', 'Edit').press('Enter');
+  await focusIsOn(role('heading', 'Edit goal'));
+  await key('Tab');
+  await focusIsOn(role('button', 'Save'));
+});
+
 test('a held space bar ticks once', async () => {
   const { page, role, focusIsOn } = await atKeyboard(chores(2));
   await role('checkbox', 'Chore 01').focus();
