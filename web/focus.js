@@ -1,3 +1,5 @@
+const COVERED = '[aria-hidden="true"], [aria-hidden="true"] *';
+
 /**
  * When the focused control goes, a browser sends the keyboard back to the top of the page. This sends it to the last
  * control that is still in view: whatever opened a screen or a sheet, or the neighbour of a row that has left.
@@ -15,13 +17,14 @@ export function keepFocus() {
     trail.set(place, at < 0 ? [control] : [...stops.slice(at), ...stops.slice(0, at).reverse()]);
   });
 
-  const isLost = () => document.hasFocus() && document.activeElement === document.body;
+  // A control that has just been covered keeps the focus until the next frame.
+  const isLost = () => document.hasFocus() && document.activeElement?.matches(`body, ${COVERED}`);
   const observer = new MutationObserver(() => {
     if (!isLost()) return;
     const headings = /** @type {HTMLElement[]} */ ([...document.querySelectorAll('#root [role="heading"]')]);
     for (const heading of headings) heading.tabIndex = -1;
     for (const control of [...[...trail.values()].reverse().flat(), ...headings]) {
-      if (!control.closest('[aria-hidden="true"]')) control.focus({ preventScroll: true });
+      if (!control.matches(COVERED)) control.focus({ preventScroll: true });
       if (!isLost()) return;
     }
   });
