@@ -131,12 +131,10 @@ function useImport(onImported) {
   function showing(doing, signal) {
     setProgress({ doing, percent: 0 });
     // A stage may start its count again, and the bar must not go back.
-    const onProgress = (/** @type {number} */ share) =>
-      setProgress((shown) =>
-        shown && shown.percent >= Math.floor(100 * share)
-          ? shown
-          : { doing, percent: Math.floor(100 * share) },
-      );
+    function onProgress(/** @type {number} */ share) {
+      const percent = Math.floor(100 * share);
+      setProgress((shown) => (shown && shown.percent >= percent ? shown : { doing, percent }));
+    }
     return { signal, onProgress };
   }
 

@@ -33,6 +33,12 @@ export function QuickAddField({ entry, onSubmit = entry.add, underGoalId, ...pro
     onSubmit();
   }
 
+  /** A tap on a chip leaves the field ready for the next word. @param {() => void} change */
+  const pressing = (change) => () => {
+    change();
+    entry.focus();
+  };
+
   return (
     <>
       <TextField
@@ -54,10 +60,10 @@ export function QuickAddField({ entry, onSubmit = entry.add, underGoalId, ...pro
             {parts
               .filter(({ kind, fields }) => kind !== 'goal' || fields.goalId !== underGoalId)
               .map((part) => (
-                <PartChip key={part.kind} part={part} onChanged={entry.focus} />
+                <PartChip key={part.kind} part={part} pressing={pressing} />
               ))}
             {offers.map((offer) => (
-              <OfferChip key={offer.key} offer={offer} onChanged={entry.focus} />
+              <OfferChip key={offer.key} offer={offer} onPress={pressing(offer.accept)} />
             ))}
             {!entry.isPaste && <GoalChoice entry={entry} goalId={task.goalId} />}
           </ChipGroup>
@@ -104,14 +110,10 @@ function GoalChoice({ entry, goalId }) {
   );
 }
 
-/** @param {{ offer: Offer, onChanged: () => void }} props */
-function OfferChip({ offer, onChanged }) {
+/** @param {{ offer: Offer, onPress: () => void }} props */
+function OfferChip({ offer, onPress }) {
   const label = useAppSelector((state) => describePart(state, offer));
-  function accept() {
-    offer.accept();
-    onChanged();
-  }
-  return <Chip role="button" icon="plus" label={`${label}?`} name={`Set ${label}`} onPress={accept} />;
+  return <Chip role="button" icon="plus" label={`${label}?`} name={`Set ${label}`} onPress={onPress} />;
 }
 
 const ICONS = /** @type {const} */ ({
@@ -136,14 +138,10 @@ export function describePart(
   return (dueDate <= addDays(today, 1) ? relativeDay(dueDate, today, fullDay) : fullDay(dueDate, today)) + at;
 }
 
-/** @param {{ part: Part, onChanged: () => void }} props */
-function PartChip({ part, onChanged }) {
+/** @param {{ part: Part, pressing: (change: () => void) => () => void }} props */
+function PartChip({ part, pressing }) {
   const label = useAppSelector((state) => describePart(state, part));
   const icon = part.fields.recurrence ? 'repeat' : ICONS[part.kind];
-  const pressing = (/** @type {() => void} */ change) => () => {
-    change();
-    onChanged();
-  };
   return (
     <>
       <Chip
