@@ -240,7 +240,7 @@ test('a note stays open when the sign-in ends, and what is typed afterwards sync
   await arrived('"isSignedIn":false');
   await type('Body', 'It was a dark and stormy night');
   await press('Back');
-  await see(/^You were signed out.*after a restore from a backup/);
+  await see(/^You were signed out.*was restored from a backup/);
   await signIn(user.email);
   world.account = await world.server.logIn(user.email);
   await onServer({ body: 'It was a dark and stormy night' });

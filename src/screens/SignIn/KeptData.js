@@ -13,7 +13,7 @@ export const ONLY_COPY = 'If its account is gone, this may be the only copy. Exp
 
 /** @param {string} email */
 const signedOut = (email) =>
-  `You were signed out. The workspace of ${email} is still on this device. Sign in again, and it sends the server whatever that lacks, also after a restore from a backup.`;
+  `You were signed out. The workspace of ${email} is still on this device. Sign in again to sync it. If the server was restored from a backup, that also puts back what this device holds.`;
 
 /** @param {string} email */
 const accountIsGone = (email) =>
