@@ -1,6 +1,5 @@
 // Selectors that follow a table edit by edit, so that a tap costs what it changed, however long the history.
 import { weakMapMemoize } from '@reduxjs/toolkit';
-import compact from 'lodash/compact';
 import difference from 'lodash/difference';
 import once from 'lodash/once';
 import { countWhile } from '../../domain/ordering';
@@ -72,8 +71,8 @@ function without(rows, leaving) {
 
 /** @type {(rows: any[], joining: any[], compare?: (a: any, b: any) => number) => unknown[]} It may change `rows`. */
 function along(rows, joining, compare) {
-  if (!compare) return rows.concat(joining);
-  if (joining.length > FEW_ROWS) return rows.concat(joining).sort(compare);
+  if (!compare) return rows.length > 0 ? rows.concat(joining) : joining;
+  if (joining.length > FEW_ROWS || rows.length === 0) return rows.concat(joining).sort(compare);
   for (const row of joining)
     rows.splice(
       countWhile(rows, (other) => compare(other, row) < 0),
@@ -101,10 +100,13 @@ export function grouper(keysOf, compare) {
     const note = (key, side, row) => {
       const known = changes.get(key);
       if (known) known[side].push(row);
-      else changes.set(key, { left: [], joined: [], [side]: [row] });
+      else changes.set(key, side === 'left' ? { left: [row], joined: [] } : { left: [], joined: [row] });
     };
     for (const side of SIDES) {
-      for (const row of change[side]) {
+      const rows = change[side];
+      // A start goes through every row, and without a JIT an iterator is slow.
+      for (let at = 0; at < rows.length; at++) {
+        const row = rows[at];
         const keys = keysOf(row);
         if (typeof keys === 'string') note(keys, side, row);
         else if (keys) for (const key of new Set(keys)) note(key, side, row);
@@ -114,7 +116,7 @@ export function grouper(keysOf, compare) {
     let hasSameKeys = true;
     changes.forEach(({ left, joined }, key) => {
       const old = groups.get(key);
-      const rows = along(without(old ?? NONE, left), joined, compare);
+      const rows = along(old ? without(old, left) : NONE, joined, compare);
       if (rows.length > 0) groups.set(key, rows);
       else groups.delete(key);
       hasSameKeys &&= Boolean(old) && rows.length > 0;
@@ -136,37 +138,36 @@ export const groupsOf = (entity, keysOf, compare) =>
   );
 
 /**
- * Returns a function that gives the results for some records, each worked out from the record, the day and its own
- * groups. After a tap it redoes only the records whose groups changed, and keeps the list if their results are as before.
+ * Returns a function that gives a result for each item, from the item, a context that all share, and the groups under
+ * the item's id. After a tap it redoes only the items whose groups changed, and keeps the list if it is as before.
  * @template {{ id: string }} Item
- * @template Result
- * @param {(item: Item, today: string, ...groups: any[][]) => Result | null} compute null leaves the record out
- * @returns {(items: Item[], today: string, ...views: Groups<any>[]) => Result[]}
+ * @template Context, Result
+ * @param {(item: Item, context: Context, ...groups: any[][]) => Result | null} compute null leaves the item out
+ * @returns {(items: Item[], context: Context, ...views: Groups<any>[]) => Result[]}
  */
 export function eachWithGroups(compute) {
-  /** @type {{ items: Item[], today: string, views: Groups<any>[], places: Map<string, number>, all: (Result | null)[], list: Result[] }} */
+  /** @type {{ items: Item[], context: Context, views: Groups<any>[], places: Map<string, number>, all: (Result | null)[], list: Result[] | null }} */
   let last;
-  return (items, today, ...views) => {
+  return (items, context, ...views) => {
     const resultOf = (/** @type {Item} */ item) =>
-      compute(item, today, ...views.map(({ get }) => get(item.id)));
+      compute(item, context, ...views.map(({ get }) => get(item.id)));
     const followsOn =
       items === last?.items &&
-      today === last.today &&
+      context === last.context &&
       views.every(({ turn }, at) => turn - last.views[at].turn <= 1);
-    let isSame = followsOn;
     if (!followsOn) {
       const places = new Map(items.map(({ id }, place) => [id, place]));
-      last = { items, today, views, places, all: items.map(resultOf), list: NONE };
+      last = { items, context, views, places, all: items.map(resultOf), list: null };
     }
     for (const id of flat(views.map((view, at) => (view === last.views[at] ? NONE : view.changed)))) {
       const place = last.places.get(id);
       if (place === undefined) continue;
       const result = resultOf(items[place]);
-      isSame &&= result === last.all[place];
+      if (result !== last.all[place]) last.list = null;
       last.all[place] = result;
     }
     last.views = views;
-    return isSame ? last.list : (last.list = compact(last.all));
+    return (last.list ??= /** @type {Result[]} */ (last.all.filter(Boolean)));
   };
 }
 

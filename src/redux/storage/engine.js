@@ -79,8 +79,8 @@ export function createEngine({ storage, server }, onWritten) {
       // Only an earlier format had it.
       if (!table) return;
       while (table.length <= bucket) table.push([]);
-      table[bucket] = table[bucket].concat(rows);
-      if (name !== 'queue') table[bucket].sort(byId);
+      const all = table[bucket].length > 0 ? table[bucket].concat(rows) : rows;
+      table[bucket] = name === 'queue' || all.length === 1 ? all : all.sort(byId);
     });
     const tables = /** @type {Tables} */ (buckets);
     latest = { ...EMPTY_WORKSPACE, ...header, tables, queueIndex: indexQueue(tables.queue) };
@@ -139,7 +139,8 @@ export function createEngine({ storage, server }, onWritten) {
     let sliceLength = 0;
 
     for (const name of TABLE_NAMES) {
-      const [table, old = []] = [workspace.tables[name], before?.tables[name]];
+      const table = workspace.tables[name];
+      const old = before?.tables[name] ?? [];
       const count = table === old ? 0 : Math.max(table.length, old.length);
       for (let bucket = 0; bucket < count; bucket++) {
         if (table[bucket] === old[bucket]) continue;
