@@ -1,13 +1,12 @@
 import { useIsFocused } from '@react-navigation/native';
 import debounce from 'lodash/debounce';
 import { useLayoutEffect, useState } from 'react';
-import { Provider } from 'react-redux';
-import { useAppStore } from '../redux/hooks';
+import { Provider, useStore } from 'react-redux';
 
 /** Past the frames that answer a tap, and before a swipe back can uncover the screen. */
 const QUIET_MS = 200;
 
-/** The same store, which can hold back word of its changes. @param {import('../redux/store').Store} store */
+/** The same store, which can hold back word of its changes. @param {import('redux').Store} store */
 function withDelay(store) {
   let [isCovered, listener] = [false, () => {}];
   const later = debounce(() => listener(), QUIET_MS);
@@ -28,7 +27,7 @@ function withDelay(store) {
 
 /** A tap draws only the screen in view. Those that it covers follow a moment later. @param {import('react').PropsWithChildren} props */
 export function LaterIfCovered({ children }) {
-  const real = useAppStore();
+  const real = useStore();
   const [store] = useState(() => withDelay(real));
   const isFocused = useIsFocused();
   useLayoutEffect(() => store.setCovered(!isFocused), [isFocused, store]);
