@@ -62,6 +62,7 @@ test.each([
     { kind: 'monthly', dayOfMonth: 4, nth: 1, weekday: 1 },
   ],
   ['Pills every day until 20 Jan', 'Pills', '01-05', null, { ...daily, until: '2027-01-20' }],
+  ['Pills every day at 2pm until 1 March', 'Pills', '01-05', '14:00', { ...daily, until: '2027-03-01' }],
   ['Pills daily for 7 days', 'Pills', '01-05', null, { ...daily, until: '2027-01-11' }],
   ['Pills every day at 9am starting friday', 'Pills', '01-08', '09:00', daily],
 ])('"%s" is read', (text, title, ...fields) => {

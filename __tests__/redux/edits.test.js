@@ -111,7 +111,7 @@ describe('the write path', () => {
     expect(device.dispatch(write([...milestones(1), ...milestones(1, { title: ' ' })]))).toEqual({
       title: 'Enter a title.',
     });
-    expect(device.dispatch(write(milestones(101))).title).toMatch(/^A goal can have 100 milestones/);
+    expect(device.dispatch(write(milestones(101))).id).toMatch(/^A goal can have 100 milestones/);
     expect([device.all('milestone'), device.queue()]).toEqual([[], []]);
   });
 

@@ -243,7 +243,7 @@ test('a 201st active goal and a 101st milestone get an inline error', async () =
   await press('Add milestone');
   await type('Title', 'One more');
   await press('Save');
-  await see(/A goal can have 100 milestones/);
+  await see(/^Not saved yet. A goal can have 100 milestones/);
   await press('Back');
   await press('Discard');
   await gone('New milestone');

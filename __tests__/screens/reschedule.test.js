@@ -214,6 +214,20 @@ test('ending a repeat by swipe keeps what arrived during the question', async ()
   await see('Unseen words');
 });
 
+test('Skip this one does not skip the next, if another device has moved it on during the question', async () => {
+  const task = runs();
+  await openWith([task]);
+  await openTab('Tasks');
+  await see('Easy run');
+  swipe();
+  await see('Skip this one, or end it?');
+  await world.account.push([editOf(task, { dueDate: '2027-03-02' })]);
+  await arrived('2027-03-02');
+  await press('Skip this one');
+  await see(/^Not skipped/);
+  await onServer({ dueDate: '2027-03-02' });
+});
+
 test('a yearly task that is given another day of the month moves there, in view', async () => {
   await openWith([aTask({ dueDate: '2027-01-05', recurrence: monthly(5, 12) })]);
   await tap('Easy run');

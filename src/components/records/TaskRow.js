@@ -12,7 +12,7 @@ import { selectGoal } from '../../redux/selectors/records';
 import { selectListedTask, selectOpenBySeries } from '../../redux/selectors/series';
 import { sheetChanged } from '../../redux/statusSlice';
 import { Checkbox } from '../ui/Checkbox';
-import { Detail } from '../ui/Detail';
+import { Detail, dottedParts } from '../ui/Detail';
 import { formatAmount, formatClockTime } from '../ui/format';
 import { Icon } from '../ui/Icon';
 import { Row } from '../ui/Row';
@@ -33,7 +33,6 @@ const DATE_ROOM = { width: TOUCH_SIZE };
  * @param {boolean} [props.isUnderOverdue]
  * @param {boolean} [props.isUnderDay] its heading names its day
  * @param {import('react').ReactNode} [props.title] in place of the plain one
- * @param {import('react').ReactNode} [props.detail] in place of its goal
  * @param {import('react').ReactNode} [props.below]
  * @param {Record<string, () => void>} [props.actions]
  * @param {boolean} [props.isSwiping] a mouse ends its swipe with a click, which must do nothing
@@ -44,7 +43,6 @@ function TaskRowView({
   isUnderOverdue,
   isUnderDay,
   title: shownTitle,
-  detail,
   below,
   actions,
   isSwiping,
@@ -67,22 +65,21 @@ function TaskRowView({
   const adds =
     goal?.measure?.kind === 'total' && !!task.amount && formatAmount(task.amount, { isSigned: true });
   const namesGoal = goal && !isUnderGoal;
-  const parts = [
+  const text = dottedParts(
     task.dueDate && task.dueTime && (
-      <Text key="time" type="label" color={isDone ? 'muted' : 'text'}>
+      <Text type="label" color={isDone ? 'muted' : 'text'}>
         {formatClockTime(task.dueTime)}
       </Text>
     ),
     namesGoal ? (
-      <Text key="goal" type="detail" color={color}>
+      <Text type="detail" color={color}>
         {goal.title}
       </Text>
     ) : (
       priority !== 'medium' && capitalised(priority)
     ),
     adds,
-  ].filter(Boolean);
-  const text = detail ?? (parts.length > 0 && parts.flatMap((part) => [' · ', part]).slice(1));
+  );
   const signs = (
     <Detail
       text={text}
@@ -118,8 +115,7 @@ function TaskRowView({
       aside={
         isFinished &&
         isDone &&
-        !isUnderDay &&
-        !detail && <Text type="detail">Done {dayInSentence(localDay(completionTime(task)), today)}</Text>
+        !isUnderDay && <Text type="detail">Done {dayInSentence(localDay(completionTime(task)), today)}</Text>
       }
       trailing={
         isOpenHabit ? (

@@ -36,8 +36,8 @@ const TIMES = { 1: 'Once a week', 2: 'Twice a week', 7: 'Every day' };
 export const nthWeekday = (nth, weekday) => `the ${NTH[nth]} ${weekdayName(weekday, 'long')}`;
 
 /** @param {import('../../domain/types').Recurrence} rule */
-export const describeRule = (rule) =>
-  describeRhythm(rule) + (rule.until ? `, until ${shortDay(rule.until, localDay(Date.now()))}` : '');
+export const describeRule = (rule, start = '') =>
+  describeRhythm(rule) + start + (rule.until ? `, until ${shortDay(rule.until, localDay(Date.now()))}` : '');
 
 /** @param {import('../../domain/types').Recurrence} rule */
 function describeRhythm(rule) {

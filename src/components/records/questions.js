@@ -3,11 +3,13 @@ import partition from 'lodash/partition';
 import { DESCRIPTORS } from '../../domain/entities';
 import { isHabit } from '../../domain/habits';
 import { LIMITS } from '../../domain/limits';
-import { dayAfterSkip } from '../../domain/series';
+import { dayAfterSkip, hasMovedOn } from '../../domain/series';
 import { selectDeleteObstacle } from '../../redux/edits/checks';
 import { selectGoingAlong } from '../../redux/edits/deleting';
 import { selectOpenTasks } from '../../redux/edits/milestones';
-import { useAppStore, useToday } from '../../redux/hooks';
+import { useAppStore } from '../../redux/hooks';
+import { selectRecord } from '../../redux/selectors/records';
+import { toastChanged } from '../../redux/statusSlice';
 import { useAsk, useConfirm } from '../ui/Dialog';
 import { counted } from '../ui/format';
 import { describeCounts } from './labels';
@@ -81,16 +83,19 @@ export function useAskAboutTasks() {
 /** Returns a function to call before deleting a task. It resolves with nothing if the question was cancelled. */
 export function useEndOrSkip() {
   const ask = useAsk();
-  const today = useToday();
-  return async (/** @type {import('../../domain/types').Task} */ task) =>
-    task.status === 'open' && dayAfterSkip(task, today)
-      ? ask({
-          title: 'Skip this one, or end it?',
-          message: `“${task.title}” repeats. The times that you completed it stay in History either way.`,
-          answers: [
-            { label: 'Skip this one', value: 'skip' },
-            { label: 'End the repeat', value: 'delete', kind: 'danger' },
-          ],
-        })
-      : 'delete';
+  const store = useAppStore();
+  return async (/** @type {import('../../domain/types').Task} */ task) => {
+    if (task.status !== 'open' || !dayAfterSkip(task, store.getState().status.today)) return 'delete';
+    const answer = await ask({
+      title: 'Skip this one, or end it?',
+      message: `“${task.title}” repeats. The times that you completed it stay in History either way.`,
+      answers: [
+        { label: 'Skip this one', value: 'skip' },
+        { label: 'End the repeat', value: 'delete', kind: 'danger' },
+      ],
+    });
+    const current = selectRecord(store.getState(), 'task', task.id);
+    if (answer !== 'skip' || !current || !hasMovedOn(task, current)) return answer;
+    store.dispatch(toastChanged({ text: 'Not skipped. Another device has just changed it.' }));
+  };
 }

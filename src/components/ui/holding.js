@@ -5,7 +5,8 @@ import { useReducedMotion } from 'react-native-reanimated';
 import { MOTION_MS } from './theme';
 import { useEasingToZero } from './useEasingToZero';
 
-const HOLD_MS = 600;
+/** Longer than it takes to find and tick the next row. */
+const HOLD_MS = 950;
 /** A taller row loses the rest at once. */
 const FOLDS_FROM_HEIGHT = 84;
 const CLIPPED = /** @type {const} */ ({ overflow: 'hidden' });

@@ -50,8 +50,9 @@ function findTime(words) {
     for (let end = Math.min(words.length, start + LONGEST_TIME); end > start; end--) {
       const phrase = phraseOf(words, start, end);
       const time = readTime(phrase);
-      if (!time) continue;
       const [before, after] = [words[start - 1]?.plain ?? '', words[end]?.plain ?? ''];
+      // "2pm until 1 March" is no range of hours.
+      if (!time || (/ (until|to) \d+$/.test(phrase) && monthNamed(after))) continue;
       const isAfterDay =
         NAMES_A_DAY.test(before) ||
         monthNamed(before) > 0 ||

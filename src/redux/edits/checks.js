@@ -53,7 +53,7 @@ export function createChecker({ state, find, now }, mayPassLimits) {
       milestones.set(goalId, count);
       return (
         count > LIMITS.milestonesPerGoal && {
-          title: `A goal can have ${LIMITS.milestonesPerGoal} milestones. Delete one first.`,
+          id: `A goal can have ${LIMITS.milestonesPerGoal} milestones. Delete one first.`,
         }
       );
     },

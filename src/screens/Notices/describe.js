@@ -17,7 +17,7 @@ const IN_WORDS = {
   latestDay: shortDay,
   clock: formatClockTime,
   choice: capitalised,
-  rule: describeRule,
+  rule: (rule) => describeRule(rule),
   amount: (value) => formatAmount(value),
   measure: (measure) =>
     `A ${measure.kind}, from ${formatAmount(measure.start)} to ${describeAmount(measure.target, measure, false)}`,

@@ -134,7 +134,7 @@ export function describePart(
   if (!dueDate) return capitalised(priority ?? 'medium');
   const at = dueTime ? ` at ${formatClockTime(dueTime)}` : '';
   if (recurrence && isHabit({ recurrence })) return `Habit: ${describeRule(recurrence).toLowerCase()}${at}`;
-  if (recurrence) return `${describeRule(recurrence)}, from ${shortDay(dueDate, today)}${at}`;
+  if (recurrence) return describeRule(recurrence, `, from ${shortDay(dueDate, today)}${at}`);
   return (dueDate <= addDays(today, 1) ? relativeDay(dueDate, today, fullDay) : fullDay(dueDate, today)) + at;
 }
 
