@@ -91,7 +91,10 @@ export async function createPhone(server, ledger, name, { startsAlone, phones })
       await device.sync();
       await device.store.save();
     };
+    const leftOver = device.notices().filter(({ cause }) => cause === 'orphaned');
     const outcome = await Promise.race([work(), stuck]);
+    // What was left over returns with its goal. That is a write, which an edit made elsewhere can meet.
+    for (const { lost } of leftOver) if (device.get(lost)) ledger.noteUnexplained(name, lost);
     if (outcome === 'crash') return restart();
     const state = device.state();
     if (release || isDiskStalled || state.status.sync !== 'fine' || !selectIsSignedIn(state)) return;
