@@ -91,3 +91,19 @@ test('an Undo while the delete is on its way keeps the note', async () => {
   await device.sync();
   expect([device.queue(), await liveOnServer()]).toEqual([[], expect.arrayContaining([notes[0].id])]);
 });
+
+test('a note that is restored after its delete went ahead unanswered stays, behind a record with two changes', async () => {
+  device.save(waiting[0], { title: 'Edited while it waits' });
+  remove(notes[0]);
+  device.network.once('POST /sync', (_request, send) => send());
+  device.network.once('POST /sync', loseReply);
+  await device.sync();
+  expect(await liveOnServer()).not.toContain(notes[0].id);
+  device.dispatch(undo());
+  notes.slice(1, 5).forEach(remove);
+  await device.sync();
+  expect([standing(), await liveOnServer()]).toEqual([
+    ['fine', 0, []],
+    expect.arrayContaining([notes[0].id]),
+  ]);
+});

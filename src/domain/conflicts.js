@@ -107,10 +107,11 @@ function laterInLine({ lostBase }, ours, theirs, shared) {
  * For a conflict that is settled whole: the side that wins because the other holds no one's work.
  * @type {(change: PendingChange, ours: Copy, theirs: Copy) => Side | undefined}
  */
-function unopposedSide({ entity, baseCopy, isAddition, lastSent }, ours, theirs) {
+function unopposedSide({ entity, baseCopy, isAddition, lastSent, ownDeletes }, ours, theirs) {
   // An addition brings back what was deleted, and undoing it takes away nothing that was there.
   if (isAddition) return live(theirs) ? 'theirs' : 'ours';
   if (!live(ours) && hasStamp(theirs, lastSent)) return 'ours';
+  if (!live(theirs) && ownDeletes?.some((stamp) => hasStamp(theirs, stamp))) return 'ours';
   if (isWithdrawn(ours)) return 'theirs';
   if (isWithdrawn(theirs)) return 'ours';
   const further = movedOn(ours, theirs);

@@ -44,7 +44,18 @@ export function combine(first, second) {
   const { base, resend, isAddition, lastSent } = first;
   // A record that is added again is its own base again.
   const { baseCopy } = isAddition && second.isAddition ? second : first;
-  return { ...second, base, baseCopy, resend, isAddition, lastSent };
+  // In a full account a delete goes ahead of its turn, so it may have reached the server after all.
+  const deletes = [first.ownDeletes, first.op === 'delete' && stampOf(first.payload), second.ownDeletes];
+  const ownDeletes = deletes.flatMap((stamps) => stamps || []);
+  return {
+    ...second,
+    base,
+    baseCopy,
+    resend,
+    isAddition,
+    lastSent,
+    ...(ownDeletes.length > 0 && { ownDeletes }),
+  };
 }
 
 /**
