@@ -107,3 +107,15 @@ test('a note that is restored after its delete went ahead unanswered stays, behi
     expect.arrayContaining([notes[0].id]),
   ]);
 });
+
+test('a delete that goes ahead takes the same device’s unanswered edit for no clash', async () => {
+  [notes[0], notes[1], waiting[0]].forEach(remove);
+  await device.sync();
+  device.save(notes[2], { title: 'x' });
+  device.network.once('POST /sync', loseReply);
+  await device.sync();
+  for (let count = 0; count < 3; count++) device.save(aLongNote());
+  remove(notes[2]);
+  await device.sync();
+  expect([await liveOnServer(), device.notices()]).toEqual([expect.not.arrayContaining([notes[2].id]), []]);
+});

@@ -174,7 +174,11 @@ export function deletesIn(workspace) {
   );
   return latest
     .filter(({ op, entityId }) => op === 'delete' && !stillNeeded.has(entityId))
-    .map((change) => ({ ...change, ...combine(changesOf(workspace, change.entityId)[0], change) }));
+    .map((change) => {
+      const [first] = changesOf(workspace, change.entityId);
+      if (first === change) return change;
+      return { ...change, ...combine(first, change), lastSent: stampOf(first.payload) };
+    });
 }
 
 /** @param {Workspace} workspace */
