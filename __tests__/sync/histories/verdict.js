@@ -41,10 +41,14 @@ function expectNothingLost(phones, ledger, serverCopies) {
   const copies = byId(serverCopies);
   const wasDeleted = (id) => ledger.writes.some(({ subject, isDelete }) => subject === id && isDelete);
   // A link to a record that was deleted says nothing, and nor does anything but text in a deleted record.
+  // A field that was emptied may come back filled, with a record that someone restores.
   const isMoot = (fact) =>
     fact
       .match(/[\da-f-]{36}/g)
-      ?.some((id, at) => !copies[id] || copies[id].deleted || (at > 0 && wasDeleted(id)));
+      ?.some(
+        (id, at) =>
+          !copies[id] || copies[id].deleted || ((at > 0 || fact.endsWith(': null')) && wasDeleted(id)),
+      );
   // A value that is written again, by someone who knew that it had been replaced, has to hold once more.
   const isGivenUp = ({ fact, act }) =>
     ledger.givenUp.some((each) => each.fact === fact && !knewOf(act, each.act));
