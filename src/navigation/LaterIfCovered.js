@@ -1,5 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
-import debounce from 'lodash/debounce';
+import throttle from 'lodash/throttle';
 import { useLayoutEffect, useState } from 'react';
 import { Provider, useStore } from 'react-redux';
 
@@ -9,7 +9,8 @@ const QUIET_MS = 200;
 /** The same store, which can hold back word of its changes. @param {import('redux').Store} store */
 function withDelay(store) {
   let [isCovered, listener] = [false, () => {}];
-  const later = debounce(() => listener(), QUIET_MS);
+  // Also during a long sync or import, which would otherwise be caught up with in one pause.
+  const later = throttle(() => listener(), QUIET_MS, { leading: false });
   return {
     ...store,
     /** The provider is its one listener. @param {() => void} next */

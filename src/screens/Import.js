@@ -14,7 +14,8 @@ import { SPACE } from '../components/ui/theme';
 import { useRequest } from '../components/ui/useRequest';
 import { useShortened } from '../components/ui/useShortened';
 import { useAppDispatch, useAppSelector } from '../redux/hooks';
-import { loadFiles, prepareGoalsTab, previewImport, runImport } from '../redux/importing';
+import { loadFiles, previewImport, runImport } from '../redux/importing';
+import { prepareGoalsTab } from '../redux/selectors/goals';
 import { withPickedFiles } from '../services/pickFiles';
 
 /** @import { LoadedFile, PreviewedFile, Watcher } from '../redux/importing' */
@@ -125,6 +126,7 @@ function useImport(onImported) {
     /** @type {{ files: PreviewedFile[], isDayFirst?: boolean }} */ ({ files: [] }),
   );
   const [progress, setProgress] = useState(/** @type {{ doing: string, percent: number } | null} */ (null));
+  // That tab opens afterwards.
   useAppSelector((state) => progress?.doing === IMPORTING && prepareGoalsTab(state));
 
   /** @type {(doing: string, signal: AbortSignal) => Watcher} */

@@ -4,10 +4,7 @@ import { checkFile, readerFor, textFilesIn } from '../../domain/formats';
 import { UnreadableFile } from '../../domain/formats/reading';
 import { decodeUtf8 } from '../../services/utf8';
 import { commitInPieces } from '../edits/commit';
-import { selectGoals } from '../selectors/goals';
-import { selectStanding } from '../selectors/measure';
 import { selectWeekStart } from '../selectors/records';
-import { selectCountedByGoal } from '../selectors/series';
 import { inSlices } from '../slices';
 import { toastChanged } from '../statusSlice';
 import { gatherImport } from './gather';
@@ -123,13 +120,3 @@ export const runImport =
     await save().catch(() => {});
     dispatch(toastChanged(toast));
   };
-
-/**
- * That tab opens after an import. Selecting its groups as each piece arrives saves building them in one long pause.
- * @param {import('../store').State} state
- */
-export function prepareGoalsTab(state) {
-  selectCountedByGoal(state);
-  const withNumber = selectGoals(state, 'active').find(({ measure }) => measure);
-  if (withNumber) selectStanding(state, withNumber.id);
-}

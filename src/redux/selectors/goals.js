@@ -6,6 +6,7 @@ import * as order from '../../domain/ordering';
 import { progressOf, projectedFinish, underWayIn } from '../../domain/progress';
 import { isUnderWay } from '../../domain/status';
 import { groupsOf, NONE, sorter } from './groups';
+import { selectStanding } from './measure';
 import { selectDrafts, selectGoal } from './records';
 import { selector } from './selector';
 import { selectCountedByGoal } from './series';
@@ -143,3 +144,10 @@ export const selectGoalNotes = selector(
       .sort(order.newestFirst((note) => note.updatedAt)),
   ],
 );
+
+/** Its cards need groups of every task and entry. Selecting those ahead saves building them as it opens. @param {State} state */
+export function prepareGoalsTab(state) {
+  selectCountedByGoal(state);
+  const withNumber = selectGoals(state, 'active').find(({ measure }) => measure);
+  if (withNumber) selectStanding(state, withNumber.id);
+}

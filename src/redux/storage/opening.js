@@ -6,6 +6,7 @@ import { carryOutWaitingTicks } from '../edits/ticks';
 import { tidyUp } from '../edits/tidyUp';
 import { loaded } from '../events';
 import { selectIsOnlyCopy, selectIsSignedIn } from '../selectors/account';
+import { prepareGoalsTab } from '../selectors/goals';
 import { sheetChanged, storageChanged } from '../statusSlice';
 import { acceptDamage, rebuildHeader } from './damage';
 import { NewerFormatError } from './migrations';
@@ -49,6 +50,7 @@ export function createOpening(store, engine, services) {
     // The iOS keychain outlives an uninstall.
     else store.dispatch(forgetSignIn());
     store.dispatch(settleAccount());
+    untilIdle()?.then(() => prepareGoalsTab(store.getState()));
   }
 
   async function read() {
