@@ -2,15 +2,14 @@
 import { addDays, daysBetween } from './days.js';
 import { daysUpTo, totalOn } from './ledger.js';
 import { compareText } from './ordering.js';
+import { dayOfArrival, isEnoughForPace } from './pace.js';
 
 /** @import { Ledger } from './ledger.js' */
 /** @import { Entry, Measure, Task } from './types.js' */
 /** @typedef {{ day: string, value: number }} Point The number at the end of a day. */
 /** @typedef {[measure: Measure, entries: Ledger<Entry>, ticks: Ledger<Task>]} Counted A level leaves out the ticks. */
 
-const PACE_NEEDS = { values: 3, days: 14 };
 const LEVEL_PACE_DAYS = 56;
-const FURTHEST_DAYS = 36_500;
 /** A phone's width shows no more. */
 const MOST_POINTS = 60;
 
@@ -61,23 +60,20 @@ export function standingOf(...counted) {
 /** The days on which something was counted, oldest first. Of many, an even choice with the first and the last. @type {(...counted: Counted) => Point[]} */
 export function pointsOf(...counted) {
   const days = new Set();
-  for (const ledger of ledgersOf(...counted)) {
-    const step = Math.ceil(ledger.length / MOST_POINTS);
+  const ledgers = ledgersOf(...counted);
+  for (const ledger of ledgers) {
+    const step = Math.ceil((ledger.length * ledgers.length) / MOST_POINTS);
     for (let at = 0; at < ledger.length; at += step) days.add(ledger[at].day);
     days.add(ledger[ledger.length - 1].day);
   }
   return [...days].sort().map((day) => ({ day, value: valueOn(day, ...counted) }));
 }
 
-/** @type {(count: number, first: string, last: string) => boolean} */
-const isEnough = (count, first, last) =>
-  count >= PACE_NEEDS.values && daysBetween(first, last) >= PACE_NEEDS.days;
-
 /** The least-squares slope of the last eight weeks, by day. @type {(today: string, ...counted: Counted) => number} */
 function slopeOf(today, ...counted) {
   const [, entries] = counted;
   const recent = entries.slice(daysUpTo(entries, addDays(today, -LEVEL_PACE_DAYS))).map(({ day }) => day);
-  if (!isEnough(recent.length, recent[0], recent[recent.length - 1])) return 0;
+  if (!isEnoughForPace(recent.length, recent[0], recent[recent.length - 1])) return 0;
   const days = recent.map((day) => daysBetween(today, day));
   const values = recent.map((day) => valueOn(day, ...counted));
   const middle = days.reduce((sum, day) => sum + day, 0) / days.length;
@@ -97,11 +93,9 @@ function slopeOf(today, ...counted) {
 export function projectedArrival(today, ...counted) {
   const [{ kind, start, target }] = counted;
   const { value, count, first, last, percent } = standingOf(...counted);
-  if (percent === 100 || !isEnough(count, first, last)) return null;
+  if (percent === 100 || !isEnoughForPace(count, first, last)) return null;
   const daysSoFar = daysBetween(first, last > today ? last : today) + 1;
   const days =
     (target - value) / (kind === 'total' ? (value - start) / daysSoFar : slopeOf(today, ...counted));
-  return days > 0 && days < Infinity
-    ? addDays(today, Math.min(Math.ceil(denoised(days)), FURTHEST_DAYS))
-    : null;
+  return days > 0 && days < Infinity ? dayOfArrival(today, denoised(days)) : null;
 }

@@ -45,8 +45,10 @@ const dueDay = (task) => (!isHabit(task) && task.dueDate) || NO_DATE;
 const dueTime = (task) => (task.dueDate && task.dueTime) || NO_DATE;
 
 /** @type {(a: Task, b: Task) => number} */
-export const compareTasks = (a, b) =>
-  compareText(dueDay(a), dueDay(b)) ||
+export const compareTasks = (a, b) => compareText(dueDay(a), dueDay(b)) || compareWithinDay(a, b);
+
+/** @type {(a: Task, b: Task) => number} */
+export const compareWithinDay = (a, b) =>
   compareText(dueTime(a), dueTime(b)) ||
   RANK[a.priority] - RANK[b.priority] ||
   compareText(a.createdAt ?? '', b.createdAt ?? '') ||

@@ -1,12 +1,10 @@
-import { addDays, daysBetween } from './days.js';
+import { daysBetween } from './days.js';
 import { localDay } from './localTime.js';
 import { completionTime } from './ordering.js';
+import { dayOfArrival, isEnoughForPace } from './pace.js';
 import { seriesOf } from './series.js';
 
 /** @import { Milestone, Task } from './types.js' */
-
-const PACE_NEEDS = { steps: 3, days: 14 };
-const FURTHEST_DAYS = 36_500;
 
 /**
  * Progress by milestones if there are any, else by tasks. Only a finished goal shows 100.
@@ -30,8 +28,10 @@ export function progressOf(milestones, tasks) {
  */
 export function underWayIn(milestones, tasks) {
   const underWay = { done: 0, total: 0, percent: 0 };
-  for (const { id } of milestones.filter(({ status }) => status === 'open')) {
-    const ownTasks = tasks.filter(({ milestoneId }) => milestoneId === id);
+  /** @type {Map<unknown, Task[]>} */
+  const inOpen = new Map(milestones.flatMap(({ id, status }) => (status === 'open' ? [[id, []]] : [])));
+  for (const task of tasks) inOpen.get(task.milestoneId)?.push(task);
+  for (const ownTasks of inOpen.values()) {
     const { done, total } = progressOf([], ownTasks);
     underWay.done += done;
     underWay.total += total;
@@ -53,11 +53,10 @@ export function projectedFinish(milestones, tasks, today) {
     .map(completionTime)
     .sort();
   const left = steps.length - times.length;
-  if (times.length < PACE_NEEDS.steps || left === 0) return null;
+  if (times.length === 0 || left === 0) return null;
   const [first, last] = [times[0], times[times.length - 1]].map((time) => localDay(time));
-  if (daysBetween(first, last) < PACE_NEEDS.days) return null;
-  const daysSoFar = daysBetween(first, last > today ? last : today);
-  return addDays(today, Math.min(Math.ceil((left * daysSoFar) / times.length), FURTHEST_DAYS));
+  if (!isEnoughForPace(times.length, first, last)) return null;
+  return dayOfArrival(today, (left * daysBetween(first, last > today ? last : today)) / times.length);
 }
 
 /**

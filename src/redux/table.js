@@ -53,6 +53,14 @@ export function editTable(table) {
   };
 }
 
+/** The numbers of the buckets that differ. The queue's can also differ in count. @type {(before: unknown[], after: unknown[]) => number[]} */
+export function changedBuckets(before, after) {
+  const changed = [];
+  const count = before === after ? 0 : Math.max(before.length, after.length);
+  for (let at = 0; at < count; at++) if (before[at] !== after[at]) changed.push(at);
+  return changed;
+}
+
 /** @typedef {{ left: any[], joined: any[] }} Change An edited row is in both, as it was and as it is. */
 
 /** Between two states of a bucket. @type {(before: any[], after: any[]) => Change} */

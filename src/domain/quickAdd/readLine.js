@@ -1,5 +1,6 @@
 // Quick add's line, as a title and the parts that were read out of it.
 import { PRIORITIES } from '../entities/fields.js';
+import { remembering } from '../remember.js';
 import { fold } from '../search.js';
 import { findWhen } from './findWhen.js';
 import { spelledWord } from './spelling.js';
@@ -25,15 +26,8 @@ const LONGEST_LINE = 400;
  */
 const searchable = (text) => ` ${fold(plain(text))}`.replace(/[^\p{L}\p{M}\p{N} ]/gu, '$& ');
 
-/** @type {WeakMap<NamedGoal, string>} The same goals are searched at every key. */
-const searchableTitles = new WeakMap();
-
-/** @param {NamedGoal} goal */
-function searchableTitle(goal) {
-  const title = searchableTitles.get(goal) ?? searchable(goal.title);
-  searchableTitles.set(goal, title);
-  return title;
-}
+/** The same goals are searched at every key. */
+const searchableTitle = remembering((/** @type {NamedGoal} */ goal) => searchable(goal.title));
 
 /**
  * The goals with a word that starts so.

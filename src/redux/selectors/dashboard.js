@@ -1,12 +1,13 @@
 import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
-import union from 'lodash/union';
 import { addDays, daysBetween } from '../../domain/days';
 import { isHabit, isRunningOn } from '../../domain/habits';
 import { localDay } from '../../domain/localTime';
-import { compareMilestones } from '../../domain/ordering';
+import { compareMilestones, nextStep } from '../../domain/ordering';
+import { remembering } from '../../domain/remember';
 import { isOnDashboard } from '../../domain/status';
+import { eachWithGroups, sorter } from './fromGroups';
 import * as goals from './goals';
-import { eachWithGroups, flat, groupsOf, NONE, sorter } from './groups';
+import { flat, groupsOf, NONE } from './groups';
 import { selectHasCheckIn, selectPeriod } from './history';
 import { selectEntriesByGoal } from './measure';
 import { selector } from './selector';
@@ -46,10 +47,7 @@ const selectDatedMilestones = groupsOf(
 );
 
 /** @type {(entity: Step['entity']) => (record: any) => Step} */
-const tagger = (entity) => {
-  const tag = weakMapMemoize((record) => ({ id: record.id, entity, record }));
-  return (record) => tag(record);
-};
+const tagger = (entity) => remembering((record) => ({ id: record.id, entity, record }));
 const [asTask, asMilestone] = [tagger('task'), tagger('milestone')];
 
 /** @type {(tasks: Task[], milestones: Milestone[], isShown: IsShown) => { day: string, tasks: Task[], steps: Step[] }} */
@@ -60,12 +58,7 @@ const dayOf = weakMapMemoize((tasks, milestones, isShown) => {
 });
 
 /** @type {(...keys: string[][]) => { id: string }[]} */
-const allDays = lruMemoize((...keys) =>
-  union(...keys)
-    .sort()
-    .map((id) => ({ id })),
-);
-
+const allDays = lruMemoize((...keys) => [...new Set(flat(keys))].sort().map((id) => ({ id })));
 const agendaOf = eachWithGroups((_day, /** @type {IsShown} */ isShown, tasks, milestones) =>
   dayOf(tasks, milestones, isShown),
 );
@@ -81,7 +74,7 @@ export const selectAgenda = selector(
     agendaOf(allDays(tasks.keys(), milestones.keys()), isShown, tasks, milestones),
 );
 
-const highAmong = weakMapMemoize((/** @type {Task[]} */ tasks) =>
+const highAmong = remembering((/** @type {Task[]} */ tasks) =>
   tasks.filter(({ priority }) => priority === 'high').map(asTask),
 );
 
@@ -173,7 +166,7 @@ const nextStepsAmong = eachWithGroups(
   (/** @type {Goal} */ goal, /** @type {string} */ today, milestones, openTasks) =>
     openTasks.concat(milestones).some((step) => isListed(step, today))
       ? null
-      : nextStepOf(goal, goals.rememberedNextStep(milestones, openTasks, today)),
+      : nextStepOf(goal, nextStep(milestones, openTasks, today)),
 );
 
 /**

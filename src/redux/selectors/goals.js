@@ -1,11 +1,11 @@
-import { weakMapMemoize } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
 import { GOAL_STATUSES } from '../../domain/entities/fields';
 import { colorOf } from '../../domain/goalColors';
 import * as order from '../../domain/ordering';
 import { progressOf, projectedFinish, underWayIn } from '../../domain/progress';
 import { isUnderWay } from '../../domain/status';
-import { groupsOf, NONE, sorter } from './groups';
+import { oneWithGroups, sorter } from './fromGroups';
+import { groupsOf, NONE } from './groups';
 import { selectStanding } from './measure';
 import { selectDrafts, selectGoal } from './records';
 import { selector } from './selector';
@@ -25,10 +25,6 @@ export const selectCheckInsByGoal = groupsOf('checkIn', (checkIn) => checkIn.goa
 const sortGoals = sorter(order.compareGoals);
 const sortMilestones = sorter(order.compareMilestones);
 const sortCheckIns = sorter(order.newestFirst(order.checkInTime));
-const progressByMilestones = weakMapMemoize((milestones) => progressOf(milestones, NONE));
-const progressByTasks = weakMapMemoize((tasks) => progressOf(NONE, tasks));
-const rememberedUnderWay = weakMapMemoize(underWayIn);
-export const rememberedNextStep = weakMapMemoize(order.nextStep);
 
 /** @type {(state: State, status: Goal['status']) => Goal[]} */
 export const selectGoals = (state, status) => sortGoals(selectGoalsByStatus(state).get(status));
@@ -63,25 +59,13 @@ export const selectCountedTasks = (state, goalId) => selectCountedByGoal(state).
 /** @param {State} state @param {string} goalId */
 export const selectOpenGoalTasks = (state, goalId) => selectOpenTasksByGoal(state).get(goalId);
 
-/** @param {State} state @param {string} goalId */
-export function selectProgress(state, goalId) {
-  const milestones = selectMilestoneSet(state, goalId);
-  return milestones.length > 0
-    ? progressByMilestones(milestones)
-    : progressByTasks(selectCountedTasks(state, goalId));
-}
-
-/** @param {State} state @param {string} goalId */
-export const selectUnderWay = (state, goalId) =>
-  rememberedUnderWay(selectMilestoneSet(state, goalId), selectCountedTasks(state, goalId));
-
-/** @param {State} state @param {string} goalId */
-export const selectNextStep = (state, goalId) =>
-  rememberedNextStep(
-    selectMilestoneSet(state, goalId),
-    selectOpenGoalTasks(state, goalId),
-    state.status.today,
-  );
+export const selectProgress = oneWithGroups([selectMilestonesByGoal, selectCountedByGoal], progressOf);
+export const selectUnderWay = oneWithGroups([selectMilestonesByGoal, selectCountedByGoal], underWayIn);
+export const selectProjectedFinish = oneWithGroups(
+  [selectMilestonesByGoal, selectCountedByGoal],
+  projectedFinish,
+);
+export const selectNextStep = oneWithGroups([selectMilestonesByGoal, selectOpenTasksByGoal], order.nextStep);
 
 /** @param {State} state @param {string} goalId */
 export const selectNextMilestone = (state, goalId) =>
@@ -94,19 +78,10 @@ export function selectNeedsFirstStep(state, goalId) {
   return !!goal && isUnderWay(goal) && !goal.measure && steps === 0 && state.workspace.isWhole;
 }
 
-/** @param {State} state @param {string} goalId */
-export const selectLateMilestoneCount = (state, goalId) =>
-  selectMilestoneSet(state, goalId).filter(
-    ({ status, dueDate }) => status === 'open' && dueDate && dueDate < state.status.today,
-  ).length;
-
-export const selectProjectedFinish = selector(
-  (state, /** @type {string} */ id) => [
-    selectMilestones(state, id),
-    selectCountedTasks(state, id),
-    state.status.today,
-  ],
-  projectedFinish,
+export const selectLateMilestoneCount = oneWithGroups(
+  [selectMilestonesByGoal],
+  (milestones, today) =>
+    milestones.filter(({ status, dueDate }) => status === 'open' && dueDate && dueDate < today).length,
 );
 
 /** A goal's tasks under each of its milestones, then those that have none. A repeat's finished occurrences are left out. */

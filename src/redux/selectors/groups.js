@@ -3,7 +3,7 @@ import { weakMapMemoize } from '@reduxjs/toolkit';
 import difference from 'lodash/difference';
 import once from 'lodash/once';
 import { countWhile } from '../../domain/ordering';
-import { changeInBucket, EMPTY_TABLE } from '../table';
+import { changedBuckets, changeInBucket } from '../table';
 
 /** @import { Entity, Records } from '../../domain/types' */
 /** @import { State } from '../store' */
@@ -19,8 +19,7 @@ import { changeInBucket, EMPTY_TABLE } from '../table';
  * @property {(key: string | null | undefined) => Row[]} get
  * @property {() => string[]} keys Sorted.
  * @property {number} size
- * @property {number} turn One more than the view before it.
- * @property {string[]} changed The keys whose groups differ from that view's.
+ * @property {Set<(key: string) => unknown>} watchers Each is told of every key whose group changes.
  */
 
 /** @type {never[]} Shared, so that an empty group keeps its identity. */
@@ -38,9 +37,7 @@ const SIDES = /** @type {const} */ (['left', 'joined']);
  * @type {(before: any[][], after: any[][]) => Change}
  */
 const changeBetween = weakMapMemoize((before, after) => {
-  const changes = [];
-  for (let index = 0; index < after.length; index++)
-    if (after[index] !== before[index]) changes.push(changeInBucket(before[index], after[index]));
+  const changes = changedBuckets(before, after).map((at) => changeInBucket(before[at], after[at]));
   return { left: flat(changes.map(({ left }) => left)), joined: flat(changes.map(({ joined }) => joined)) };
 });
 
@@ -55,7 +52,11 @@ export function following(entity, update) {
   let result;
   return (state) => {
     const table = state.workspace.tables[entity];
-    if (table !== seen) result = update(changeBetween(seen ?? EMPTY_TABLE, table), state);
+    if (table !== seen)
+      result = update(
+        seen ? changeBetween(seen, table) : { left: NONE, joined: flat(/** @type {any[][]} */ (table)) },
+        state,
+      );
     seen = table;
     return result;
   };
@@ -83,7 +84,7 @@ function along(rows, joining, compare) {
 }
 
 /**
- * Returns a function that applies each change to the groups so far.
+ * Returns a function that applies each change to the groups so far. A tombstone is in none.
  * @type {<Row>(keysOf: (row: Row) => Keys, compare?: (a: Row, b: Row) => number) => (change: Change) => Groups<Row>}
  */
 export function grouper(keysOf, compare) {
@@ -91,7 +92,7 @@ export function grouper(keysOf, compare) {
   const groups = new Map();
   const get = (/** @type {unknown} */ key) => groups.get(key) ?? NONE;
   const sortedKeys = () => once(() => /** @type {string[]} */ ([...groups.keys()]).sort());
-  let view = { get, keys: sortedKeys(), size: 0, turn: 0, changed: /** @type {string[]} */ (NONE) };
+  let view = { get, keys: sortedKeys(), size: 0, watchers: new Set() };
 
   return (change) => {
     /** @type {Map<string, Change>} */
@@ -107,7 +108,7 @@ export function grouper(keysOf, compare) {
       // A start goes through every row, and without a JIT an iterator is slow.
       for (let at = 0; at < rows.length; at++) {
         const row = rows[at];
-        const keys = keysOf(row);
+        const keys = !row.deleted && keysOf(row);
         if (typeof keys === 'string') note(keys, side, row);
         else if (keys) for (const key of new Set(keys)) note(key, side, row);
       }
@@ -120,10 +121,11 @@ export function grouper(keysOf, compare) {
       if (rows.length > 0) groups.set(key, rows);
       else groups.delete(key);
       hasSameKeys &&= Boolean(old) && rows.length > 0;
+      view.watchers.forEach((watcher) => watcher(key));
     });
     if (changes.size === 0) return view;
     const keys = hasSameKeys ? view.keys : sortedKeys();
-    return (view = { get, keys, size: groups.size, turn: view.turn + 1, changed: [...changes.keys()] });
+    return (view = { ...view, keys, size: groups.size });
   };
 }
 
@@ -131,50 +133,4 @@ export function grouper(keysOf, compare) {
  * A selector of an entity's live records by key.
  * @type {<E extends Entity>(entity: E, keysOf: (record: Records[E]) => Keys, compare?: (a: Records[E], b: Records[E]) => number) => (state: State) => Groups<Records[E]>}
  */
-export const groupsOf = (entity, keysOf, compare) =>
-  following(
-    entity,
-    grouper((/** @type {any} */ row) => !row.deleted && keysOf(row), compare),
-  );
-
-/**
- * Returns a function that gives a result for each item, from the item, a context that all share, and the groups under
- * the item's id. After a tap it redoes only the items whose groups changed, and keeps the list if it is as before.
- * @template {{ id: string }} Item
- * @template Context, Result
- * @param {(item: Item, context: Context, ...groups: any[][]) => Result | null} compute null leaves the item out
- * @returns {(items: Item[], context: Context, ...views: Groups<any>[]) => Result[]}
- */
-export function eachWithGroups(compute) {
-  /** @type {{ items: Item[], context: Context, views: Groups<any>[], places: Map<string, number>, all: (Result | null)[], list: Result[] | null }} */
-  let last;
-  return (items, context, ...views) => {
-    const resultOf = (/** @type {Item} */ item) =>
-      compute(item, context, ...views.map(({ get }) => get(item.id)));
-    const followsOn =
-      items === last?.items &&
-      context === last.context &&
-      views.every(({ turn }, at) => turn - last.views[at].turn <= 1);
-    if (!followsOn) {
-      const places = new Map(items.map(({ id }, place) => [id, place]));
-      last = { items, context, views, places, all: items.map(resultOf), list: null };
-    }
-    for (const id of flat(views.map((view, at) => (view === last.views[at] ? NONE : view.changed)))) {
-      const place = last.places.get(id);
-      if (place === undefined) continue;
-      const result = resultOf(items[place]);
-      if (result !== last.all[place]) last.list = null;
-      last.all[place] = result;
-    }
-    last.views = views;
-    return (last.list ??= /** @type {Result[]} */ (last.all.filter(Boolean)));
-  };
-}
-
-/**
- * Sorts a group once, however often it is asked for.
- * @template T
- * @param {(a: T, b: T) => number} compare
- * @returns {(group: T[]) => T[]}
- */
-export const sorter = (compare) => weakMapMemoize((group) => [...group].sort(compare));
+export const groupsOf = (entity, keysOf, compare) => following(entity, grouper(keysOf, compare));

@@ -1,11 +1,11 @@
 // History is grouped by day, so that showing or changing its newest page never reads the rest.
 import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
-import sortedIndex from 'lodash/sortedIndex';
 import { addDays } from '../../domain/days';
 import { localDay, momentOn } from '../../domain/localTime';
-import { completionTime } from '../../domain/ordering';
+import { completionTime, countWhile } from '../../domain/ordering';
 import { ratedDays } from '../../domain/patterns';
+import { remembering } from '../../domain/remember';
 import { seriesOf } from '../../domain/series';
 import { flat, groupsOf } from './groups';
 import { selector } from './selector';
@@ -24,6 +24,9 @@ const KINDS = /** @type {const} */ (['checkIn', 'entry', 'task', 'milestone']);
 
 /** Whether it has a day of its own, as against a time of completion. @param {Moment['entity']} entity */
 const isDated = (entity) => entity === 'checkIn' || entity === 'entry';
+
+/** @type {(days: string[], end: string) => number} */
+const daysBefore = (days, end) => countWhile(days, (day) => day < end);
 
 /** Steps are under their day in UTC, which no change of time zone moves. @param {GoalFilter} goalId */
 function trackDays(goalId) {
@@ -48,27 +51,29 @@ export const selectHasCheckIn = (state, day) => allDays.checkIn(state).get(day).
 export const selectFirstDay = (state) =>
   addDays(KINDS.map((kind) => allDays[kind](state).keys()[0] ?? state.status.today).sort()[0], -1);
 
-/** @type {(record: any, entity: Moment['entity'], zone: string) => Moment} */
-const momentOf = weakMapMemoize((record, entity, _zone) => {
-  const day = isDated(entity) ? record.date : localDay(completionTime(record));
-  // The mark sorts a day's check-ins and entries above what was done that day.
-  const order = isDated(entity) ? `${day}~${record.createdAt}` : `${day} ${completionTime(record)}`;
-  return { id: record.id, entity, record, day, order };
-});
+/** @type {(entity: Moment['entity'], zone: string) => (record: any) => Moment} */
+const asMoment = weakMapMemoize((entity, _zone) =>
+  remembering((record) => {
+    const day = isDated(entity) ? record.date : localDay(completionTime(record));
+    // The mark sorts a day's check-ins and entries above what was done that day.
+    const order = isDated(entity) ? `${day}~${record.createdAt}` : `${day} ${completionTime(record)}`;
+    return { id: record.id, entity, record, day, order };
+  }),
+);
 
 /** @type {(a: Moment, b: Moment) => number} Written out, since it runs hundreds of times for each tick. */
 const NEWEST_FIRST = (a, b) => (a.order > b.order || (a.order === b.order && a.id < b.id) ? -1 : 1);
 
 /** @type {(records: unknown[], entity: Moment['entity'], zone: string) => Moment[]} */
 const momentsOf = weakMapMemoize((records, entity, zone) =>
-  records.map((record) => momentOf(record, entity, zone)).sort(NEWEST_FIRST),
+  records.map(asMoment(entity, zone)).sort(NEWEST_FIRST),
 );
 
 /** @type {(days: Groups<unknown>, entity: Moment['entity'], zone: string, count: number, last: string | null) => Moment[]} */
 const newestIn = weakMapMemoize((days, entity, zone, count, last) => {
   const keys = days.keys();
   // A step's day in UTC can be the one after its own.
-  const end = last ? sortedIndex(keys, addDays(last, 2)) : keys.length;
+  const end = last ? daysBefore(keys, addDays(last, 2)) : keys.length;
   const moments = [];
   for (let at = end - 1; at >= 0 && moments.length < count; at--) {
     const all = momentsOf(days.get(keys[at]), entity, zone);
@@ -87,10 +92,14 @@ function inRows(moments) {
   for (const moment of moments) {
     const key = seriesOf(/** @type {Task} */ (moment.record)) ?? moment.id;
     const latest = rows.get(key);
-    rows.set(key, latest ? { ...latest, times: (latest.times ?? 1) + 1 } : moment);
+    if (latest?.times) latest.times++;
+    else rows.set(key, latest ? { ...latest, times: 2 } : moment);
   }
   return [...rows.values()];
 }
+
+/** @type {(count: number, ...lists: Moment[][]) => Moment[]} */
+const newestOf = weakMapMemoize((count, ...lists) => flat(lists).sort(NEWEST_FIRST).slice(0, count));
 
 /** The newest `count` moments by day, up to the `last` day if there is one. */
 export const selectTimeline = selector(
@@ -99,8 +108,9 @@ export const selectTimeline = selector(
     count,
     ...KINDS.map((kind) => newestIn(daysOf(goalId)[kind](state), kind, state.status.zone, count + 1, last)),
   ],
-  (count, ...kinds) => {
-    const moments = flat(kinds).sort(NEWEST_FIRST);
+  (count, ...[checkIns, entries, tasks, milestones]) => {
+    // Most taps change only the tasks.
+    const moments = newestOf(count + 1, tasks, newestOf(count + 1, checkIns, entries, milestones));
     const days = Object.values(groupBy(moments.slice(0, count), (moment) => moment.day));
     return { days: days.map(inRows), hasMore: moments.length > count };
   },
@@ -124,7 +134,7 @@ const among = weakMapMemoize((entity, from, before, ...days) =>
 /** @type {<Row>(entity: Moment['entity'], days: Groups<Row>, from: string, before: string) => Row[]} Dated records between days, or steps between times. */
 const between = weakMapMemoize((entity, days, from, before) => {
   const keys = days.keys();
-  const wanted = keys.slice(sortedIndex(keys, from.slice(0, 10)), sortedIndex(keys, before));
+  const wanted = keys.slice(daysBefore(keys, from.slice(0, 10)), daysBefore(keys, before));
   return among(entity, from, before, ...wanted.map(days.get));
 });
 
@@ -147,12 +157,8 @@ export const selectPeriod = selector(
 /** @type {(state: State, first: string, last: string, goalId: GoalFilter) => Moment[]} In no order. */
 export const selectMoments = selector(
   (state, first, last, goalId) => [selectPeriod(state, first, last, goalId), state.status.zone],
-  ({ checkIns: checkIn, entries: entry, tasks: task, milestones: milestone }, zone) =>
-    flat(
-      KINDS.map((kind) =>
-        ({ checkIn, entry, task, milestone })[kind].map((record) => momentOf(record, kind, zone)),
-      ),
-    ),
+  ({ checkIns, entries, tasks, milestones }, zone) =>
+    flat([checkIns, entries, tasks, milestones].map((records, at) => records.map(asMoment(KINDS[at], zone)))),
 );
 
 export const selectDayRows = selector(
@@ -170,7 +176,7 @@ const selectActiveDays = selector(
   (moments) => new Set(moments.map(({ day }) => day)),
 );
 
-const rememberedRatings = weakMapMemoize(ratedDays);
+const rememberedRatings = remembering(ratedDays);
 
 /** One mean for each day with check-ins, oldest first. On a goal's day, every check-in counts for it. */
 export const selectRatedDays = selector(

@@ -13,7 +13,12 @@ import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
 export function selector(inputsOf, compute) {
   /** @type {((...inputs: any[]) => Result)[]} */
   const [remembered, latest] = [weakMapMemoize(compute), lruMemoize(compute)];
-  // With no argument there is one result to keep, and other selectors ask for it many times over.
-  const ofState = lruMemoize((state) => latest(.../** @type {any} */ (inputsOf)(state)));
-  return (...args) => (args.length > 1 ? remembered(...inputsOf(...args)) : ofState(args[0]));
+  /** @type {{ state: unknown, result: Result } | undefined} */
+  let last;
+  return (state, ...args) => {
+    if (args.length > 0) return remembered(...inputsOf(state, ...args));
+    // With no argument there is one result to keep, and other selectors ask for it many times over.
+    if (state !== last?.state) last = { state, result: latest(...inputsOf(state, ...args)) };
+    return last.result;
+  };
 }

@@ -1,8 +1,9 @@
 import { live } from '../../domain/copies';
 import { isHabit } from '../../domain/habits';
-import { compareTasks, countWhile } from '../../domain/ordering';
+import { compareTasks, compareWithinDay, countWhile } from '../../domain/ordering';
 import { findRow } from '../table';
-import { flat, groupsOf, sorter } from './groups';
+import { sorter } from './fromGroups';
+import { flat, groupsOf } from './groups';
 import { selector } from './selector';
 
 /** @import { Priority, Task } from '../../domain/types' */
@@ -13,7 +14,7 @@ export const UNDATED = 'undated';
 export const selectOpenByDay = groupsOf(
   'task',
   (task) => task.status === 'open' && !isHabit(task) && (task.dueDate ?? UNDATED),
-  compareTasks,
+  compareWithinDay,
 );
 export const sortTasks = sorter(compareTasks);
 

@@ -3,6 +3,7 @@ import { weakMapMemoize } from '@reduxjs/toolkit';
 import mapValues from 'lodash/mapValues';
 import { addDays } from '../../domain/days';
 import { compareTasks, countWhile } from '../../domain/ordering';
+import { remembering } from '../../domain/remember';
 import { seriesOf } from '../../domain/series';
 import { selectDashboardHabits, selectDashboardSteps, selectDoneToday } from './dashboard';
 import { selectGoals } from './goals';
@@ -13,7 +14,7 @@ import { selector } from './selector';
 /** @import { Step } from './dashboard' */
 
 /** A repeat and its finished copy sort as one, and are one row, so that a tick moves nothing. */
-const underSeriesId = weakMapMemoize((/** @type {Task} */ task) => ({
+const underSeriesId = remembering((/** @type {Task} */ task) => ({
   ...task,
   id: seriesOf(task) ?? task.id,
 }));

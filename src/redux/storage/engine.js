@@ -1,11 +1,11 @@
 // The storage behind redux-persist. It writes only the pages that changed, and never writes
 // over something that it could not read.
-import { weakMapMemoize } from '@reduxjs/toolkit';
 import chunk from 'lodash/chunk';
 import omit from 'lodash/omit';
 import partition from 'lodash/partition';
+import { remembering } from '../../domain/remember';
 import { indexQueue } from '../sync/queue';
-import { byId } from '../table';
+import { byId, changedBuckets } from '../table';
 import { EMPTY_WORKSPACE } from '../workspace';
 import { firstCurrentDay, isPastKey, pagesOf, placeOf } from './layout';
 import { FORMAT, migrate } from './migrations';
@@ -26,9 +26,9 @@ const hasSameRows = (one, other = []) =>
 /** @param {Workspace} workspace */
 const headerOf = (workspace) => ({ format: FORMAT, ...workspace, tables: undefined, queueIndex: undefined });
 
-const textOfRow = weakMapMemoize(JSON.stringify);
+const textOfRow = remembering((row) => JSON.stringify(row));
 /** For the back of the queue, which every tap writes again. @param {object[]} rows */
-const textByRow = (rows) => `[${rows.map((row) => textOfRow(row)).join(',')}]`;
+const textByRow = (rows) => `[${rows.map(textOfRow).join(',')}]`;
 
 /**
  * @param {import('../../services/device').Device} device
@@ -139,18 +139,10 @@ export function createEngine({ storage, server }, onWritten) {
     let sliceLength = 0;
 
     for (const name of TABLE_NAMES) {
-      const table = workspace.tables[name];
-      const old = before?.tables[name] ?? [];
-      const count = table === old ? 0 : Math.max(table.length, old.length);
-      for (let bucket = 0; bucket < count; bucket++) {
-        if (table[bucket] === old[bucket]) continue;
-        for (const [page, rows] of pagesOf(
-          name,
-          bucket,
-          [old[bucket] ?? [], table[bucket] ?? []],
-          firstDay,
-          rowsOf,
-        )) {
+      const [old, table] = [before?.tables[name] ?? [], workspace.tables[name]];
+      for (const bucket of changedBuckets(old, table)) {
+        const change = { before: old[bucket] ?? [], after: table[bucket] ?? [] };
+        for (const [page, rows] of pagesOf(name, bucket, change, firstDay, rowsOf)) {
           if (hasSameRows(rows, rowsOf.get(page))) continue;
           const text =
             name === 'queue' && bucket === table.length - 1 ? textByRow(rows) : JSON.stringify(rows);

@@ -41,12 +41,12 @@ export const firstCurrentDay = () => addDays(localDay(new Date()), -CURRENT_DAYS
  * The pages of a bucket that has changed.
  * @param {string} table
  * @param {number} bucket
- * @param {[before: Values[], after: Values[]]} states
+ * @param {{ before: Values[], after: Values[] }} states
  * @param {string} firstDay
  * @param {Map<string, Values[]>} stored the rows in each page now
  * @returns {[page: string, rows: Values[]][]}
  */
-export function pagesOf(table, bucket, [before, after], firstDay, stored) {
+export function pagesOf(table, bucket, { before, after }, firstDay, stored) {
   const page = `${table}/${bucket}`;
   const isPast = (/** @type {Values} */ row) => row.deleted || IS_PAST[table]?.(row, firstDay);
   const pastLength = stored.get(PAST + page)?.length ?? 0;
