@@ -1,10 +1,12 @@
-import { AppRegistry, InteractionManager } from 'react-native';
+import { AppRegistry, InteractionManager, UIManager } from 'react-native';
 import app from '../app.json';
 import { App } from '../src/App';
 import { keepFocus, moveAmongRadios } from './focus';
+import { measure } from './measure';
 
 // With no deadline, lists wait for an idle callback to draw more rows, and Chromium can withhold it.
 InteractionManager.setDeadline(8);
+UIManager.measure = measure;
 AppRegistry.registerComponent(app.name, () => App);
 AppRegistry.runApplication(app.name, { rootTag: document.getElementById('root') });
 keepFocus();

@@ -10,7 +10,8 @@ const IOS_FOLDER = `${LibraryDirectoryPath}/Application Support/${APP_ID}/async-
 
 /**
  * Unlike async-storage's default export, a named storage writes a batch atomically.
- * @type {(name: string) => Pick<AsyncStorage, 'getAllKeys' | 'getMany' | 'setMany' | 'removeMany'>}
+ * A browser's list of keys ends with the first one from `enough` on. A phone lists them all.
+ * @type {(name: string) => Pick<AsyncStorage, 'getMany' | 'setMany' | 'removeMany'> & { getAllKeys: (enough?: string) => Promise<string[]> }}
  */
 export const createStorage = createAsyncStorage;
 

@@ -51,7 +51,18 @@ export function createStorage(name) {
   }
 
   return {
-    getAllKeys: async () => (await transact('readonly', (store) => [store.getAllKeys()]))[0],
+    // Listing keys takes as long as their values are large.
+    async getAllKeys(enough) {
+      const list = await transact('readonly', (store) =>
+        enough
+          ? [
+              store.getAllKeys(IDBKeyRange.upperBound(enough, true)),
+              store.getAllKeys(IDBKeyRange.lowerBound(enough), 1),
+            ]
+          : [store.getAllKeys()],
+      );
+      return list.flat();
+    },
     // A request for each key would take several times as long, so all that lies between them is read too.
     async getMany(keys) {
       const sorted = [...keys].sort();

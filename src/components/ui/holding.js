@@ -1,9 +1,10 @@
 // A ticked row shows its check, stays while the next ones are ticked, and then folds away.
-import { createContext, useCallback, useEffect, useLayoutEffect, useRef, useState } from 'react';
+import { createContext, useEffect, useReducer, useRef } from 'react';
 import { Animated } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 import { MOTION_MS } from './theme';
 import { useEasingToZero } from './useEasingToZero';
+import { useSteady } from './useSteady';
 
 /** Longer than it takes to find and tick the next row. */
 const HOLD_MS = 950;
@@ -19,20 +20,28 @@ export const HoldContext = createContext(() => {});
  * @param {Rows} rows
  */
 export function useHeld(rows) {
-  const [held, setHeld] = useState(/** @type {{ rows: Rows, isFolding?: boolean } | null} */ (null));
+  // No state, since holding changes nothing that is shown, and the tick's own frame should draw only its row.
+  const held = useRef(/** @type {{ rows: Rows, isFolding?: boolean } | null} */ (null));
+  const timer = useRef(/** @type {ReturnType<typeof setTimeout> | undefined} */ (undefined));
+  const [, redraw] = useReducer((count) => count + 1, 0);
   const isStill = useReducedMotion();
-  useEffect(() => {
-    if (!held) return;
-    const next = held.isFolding || isStill ? null : { ...held, isFolding: true };
-    const timer = setTimeout(() => setHeld(next), held.isFolding ? MOTION_MS : HOLD_MS);
-    return () => clearTimeout(timer);
-  }, [held, isStill]);
+  const { rows: shown = rows, isFolding = false } = held.current ?? {};
+  useEffect(() => () => clearTimeout(timer.current), []);
 
-  const shown = held?.rows ?? rows;
-  const lastShown = useRef(shown);
-  useLayoutEffect(() => void (lastShown.current = held?.isFolding ? rows : shown));
-  const hold = useCallback(() => setHeld({ rows: lastShown.current }), []);
-  return { shown, hold, isFolding: Boolean(held?.isFolding) };
+  function release() {
+    held.current =
+      held.current?.isFolding || isStill ? null : held.current && { ...held.current, isFolding: true };
+    if (held.current) timer.current = setTimeout(release, MOTION_MS);
+    redraw();
+  }
+
+  const hold = useSteady(() => {
+    held.current = { rows: isFolding ? rows : shown };
+    clearTimeout(timer.current);
+    timer.current = setTimeout(release, HOLD_MS);
+    if (isFolding) redraw();
+  });
+  return { shown, hold, isFolding };
 }
 
 /** @param {import('react').PropsWithChildren} props */

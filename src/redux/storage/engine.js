@@ -2,12 +2,11 @@
 // over something that it could not read.
 import chunk from 'lodash/chunk';
 import omit from 'lodash/omit';
-import partition from 'lodash/partition';
 import { remembering } from '../../domain/remember';
 import { indexQueue } from '../sync/queue';
 import { byId, changedBuckets } from '../table';
 import { EMPTY_WORKSPACE } from '../workspace';
-import { firstCurrentDay, isPastKey, pagesOf, placeOf } from './layout';
+import { firstCurrentDay, isPastKey, pagesOf, PAST, placeOf } from './layout';
 import { FORMAT, migrate } from './migrations';
 import { createPages } from './pages';
 
@@ -41,8 +40,7 @@ export function createEngine({ storage, server }, onWritten) {
   let latest = EMPTY_WORKSPACE;
   /** @type {Map<string, any[]>} The rows in each page on the disk. */
   const rowsOf = new Map();
-  /** @type {string[]} The keys of the past. */
-  let unread = [];
+  let hasUnreadPast = false;
   let isWhole = false;
   /** @type {Map<string, string>} The text of each page that cannot be parsed. */
   const damaged = new Map();
@@ -91,18 +89,18 @@ export function createEngine({ storage, server }, onWritten) {
   /** Reads all but the past. A migration gets every page. */
   async function readCurrent() {
     isWhole = false;
-    unread = [];
+    hasUnreadPast = false;
     rowsOf.clear();
     damaged.clear();
-    const { header, keys } = await disk.open();
+    const { header, keys } = await disk.open(PAST);
     const isOutdated = keys.length > 0 && header?.format !== FORMAT;
-    const [past, current] = isOutdated ? [[], keys] : partition(keys, isPastKey);
+    const current = isOutdated ? await storage.getAllKeys() : keys.filter((key) => !isPastKey(key));
     const pages = await disk.read(disk.pagesAmong(current));
     const stored = header ? migrate({ header, pages }, server.baseURL) : { header, pages };
     if (isOutdated && !header) damaged.set('header', '');
     parsePages(stored.pages);
     written = isOutdated ? null : EMPTY_WORKSPACE;
-    unread = past;
+    hasUnreadPast = !isOutdated && current.length < keys.length;
     // A second try keeps the ticks of the first, which may not have reached the disk.
     const { waitingTicks } = latest;
     return assemble({
@@ -112,13 +110,14 @@ export function createEngine({ storage, server }, onWritten) {
   }
 
   async function readPast() {
-    for (const pages of chunk(disk.pagesAmong(unread), SLICE.pages)) parsePages(await disk.read(pages));
+    const keys = hasUnreadPast ? (await storage.getAllKeys()).filter(isPastKey) : [];
+    for (const pages of chunk(disk.pagesAmong(keys), SLICE.pages)) parsePages(await disk.read(pages));
   }
 
   /** Writing pages starts here, so the store must take this workspace at once: one without its past would erase it. */
   function takeWhole() {
-    if (unread.splice(0).length > 0) assemble(latest);
-    isWhole = true;
+    if (hasUnreadPast) assemble(latest);
+    [hasUnreadPast, isWhole] = [false, true];
     return latest;
   }
 
@@ -127,7 +126,7 @@ export function createEngine({ storage, server }, onWritten) {
     const [workspace, before] = [latest, written];
     if (damaged.size > 0) return;
     if (!isWhole) {
-      const hasNewTicks = unread.length > 0 && workspace.waitingTicks !== before?.waitingTicks;
+      const hasNewTicks = hasUnreadPast && workspace.waitingTicks !== before?.waitingTicks;
       return hasNewTicks ? disk.writeHeader(headerOf(workspace)) : undefined;
     }
     if (workspace === before) return disk.sweep();
@@ -187,7 +186,7 @@ export function createEngine({ storage, server }, onWritten) {
       gathering.add(working);
       return working;
     },
-    hasPast: () => unread.length > 0,
+    hasPast: () => hasUnreadPast,
     /** Lets the next write replace what could not be read. */
     giveUpDamaged() {
       damaged.clear();

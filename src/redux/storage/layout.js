@@ -10,7 +10,7 @@ import { changeInBucket } from '../table';
 /** @import { Values } from '../../domain/types' */
 
 /** It sorts after every table, since a browser reads neighbouring keys at once. */
-const PAST = '~/past/';
+export const PAST = '~/past/';
 /** The Dashboard counts what was done today, also after a change of time zone or of a wrong clock. */
 const CURRENT_DAYS = 7;
 /** A long page of the past is rewritten for several new rows at a time, or most taps would rewrite one. */

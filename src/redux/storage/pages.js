@@ -65,9 +65,9 @@ export function createPages(storage) {
     leftovers = [];
   }
 
-  /** Starts afresh. The header is null if it cannot be read. */
-  async function open() {
-    const keys = await storage.getAllKeys();
+  /** Starts afresh. The header is null if it cannot be read. @param {string} enough where the list of keys may end */
+  async function open(enough) {
+    const keys = await storage.getAllKeys(enough);
     const header = keys.includes(HEADER_KEY) ? parseHeader(await storage.getMany([HEADER_KEY])) : null;
     keysOf.clear();
     leftovers = [];
