@@ -1,4 +1,5 @@
 import * as v from 'valibot';
+import { FIRST_FAULT } from '../src/domain/schemas.js';
 
 /** A refusal that the caller may see. */
 export class ApiError extends Error {
@@ -43,7 +44,7 @@ export function describeIssue(issue) {
  * @param {unknown} input
  */
 export function parseRequest(schema, input) {
-  const result = v.safeParse(schema, input, { abortEarly: true, message: 'This is missing or not valid.' });
+  const result = v.safeParse(schema, input, FIRST_FAULT);
   if (result.success) return result.output;
   throw new ApiError(400, 'invalid_request', describeIssue(result.issues[0]));
 }

@@ -3,10 +3,17 @@ import fc from 'fast-check';
 import { live } from '../../src/domain/copies';
 import { addDays } from '../../src/domain/days';
 import { localDay } from '../../src/domain/localTime';
-import { compareTasks } from '../../src/domain/ordering';
+import { compareTasks, nextStep } from '../../src/domain/ordering';
+import { progressOf } from '../../src/domain/progress';
 import { currentOccurrence } from '../../src/domain/series';
 import { selectAgenda, selectNextSteps, selectQuietGoals } from '../../src/redux/selectors/dashboard';
-import { selectCountedTasks, selectGoalTasks, selectOpenGoalTasks } from '../../src/redux/selectors/goals';
+import {
+  selectCountedTasks,
+  selectGoalTasks,
+  selectNextStep,
+  selectOpenGoalTasks,
+  selectProgress,
+} from '../../src/redux/selectors/goals';
 import { selectOpenByDay } from '../../src/redux/selectors/tasks';
 import { selectPeriod, selectTimeline } from '../../src/redux/selectors/history';
 import { RECORD_DAYS, selectRecentTimes } from '../../src/redux/selectors/series';
@@ -60,6 +67,28 @@ test(
     }
   }),
 );
+
+test('a goal’s figures are right for whichever state is asked about, in any order', () => {
+  const turn = fc.tuple(edit, fc.nat(3), fc.constantFrom(selectProgress, selectNextStep, selectCountedTasks));
+  fc.assert(
+    fc.property(fc.array(turn), (turns) => {
+      const states = [{ workspace: EMPTY_WORKSPACE, status: { today: TODAY } }];
+      for (const [row, back, selectEarlier] of turns) {
+        const workspace = changeTables(states[0].workspace, (table) => table('task').put({ ...row }));
+        states.unshift({ ...states[0], workspace });
+        selectEarlier(states[back] ?? states[0], 'x');
+        for (const goalId of GOALS) {
+          const figures = [selectProgress(states[0], goalId), selectNextStep(states[0], goalId)];
+          expect(figures).toEqual([
+            progressOf([], selectCountedTasks(states[0], goalId)),
+            nextStep([], selectOpenGoalTasks(states[0], goalId), TODAY),
+          ]);
+        }
+      }
+    }),
+    { seed: 1 },
+  );
+});
 
 test(
   'a period and a repeat’s record hold what was finished on their days',

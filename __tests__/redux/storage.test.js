@@ -290,6 +290,24 @@ describe('a start', () => {
     expect((await device.launch()).get(current[1]).status).toBe('open');
   });
 
+  test.each([
+    ['its header', () => {}],
+    ['no header', (values) => delete values.header],
+  ])(
+    'that is listed only the first key of the past, as in a browser, reads it all with %s',
+    async (_, damage) => {
+      const { device, all } = await deviceWithPast();
+      const { values, storage } = device.disk;
+      storage.getAllKeys = async (enough) =>
+        Object.keys(values)
+          .sort()
+          .filter((_key, at, keys) => !(enough && keys[at - 1] >= enough));
+      damage(values);
+      await device.launch();
+      expect(all.filter(device.get)).toEqual(all);
+    },
+  );
+
   test('finds a row in either page of its bucket', async () => {
     const { device, all } = await deviceWithPast();
     const { values } = device.disk;

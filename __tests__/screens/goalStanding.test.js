@@ -193,11 +193,17 @@ describe('the question', () => {
   test('names the tasks that the last milestone leaves open', async () => {
     const goal = aGoal();
     const { id } = aMilestone(goal);
-    await openWith([goal, aMilestone(goal, { id }), aTask({ goalId: goal.id, milestoneId: id })]);
+    await openWith([
+      goal,
+      aMilestone(goal, { id }),
+      aTask({ goalId: goal.id, milestoneId: id, title: 'Run, then rest' }),
+    ]);
     await openGoal(goal.title);
     await tick('Run 10 km');
     await press('Leave them open');
-    await see('Every milestone of “Run a half marathon” is done. It still has 1 open task: “Easy run”.');
+    await see(
+      'Every milestone of “Run a half marathon” is done. It still has 1 open task: “Run, then rest”.',
+    );
   });
 
   test.each([

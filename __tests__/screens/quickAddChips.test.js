@@ -60,3 +60,12 @@ test('the goal chip picks a goal for one task, and # lists the goals that it cou
   await press('Add');
   await onServer({ title: 'Scales', goalId: goals[1].id });
 });
+
+test.each([
+  ['Pills every day at 9am until 20 Jan', /^Daily, from Jan 5 at 9:00\sAM, until Jan 20$/],
+  ['Gym twice a week until 20 Jan', 'Habit: twice a week, until Jan 20'],
+])('the chip of “%s” says when it ends', async (line, chip) => {
+  await openQuickAdd();
+  await type('Title', line);
+  await see(chip);
+});

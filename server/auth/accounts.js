@@ -1,11 +1,12 @@
 import { randomUUID } from 'node:crypto';
 import * as v from 'valibot';
 import { newEmail } from '../../src/domain/credentials.js';
+import { DAY_MS } from '../../src/domain/days.js';
 import { ApiError } from '../errors.js';
 import { drawMark } from '../sync/marks.js';
 import { insertMark } from '../sync/queries.js';
 import { usualSpelling } from './spelling.js';
-import { DAY_MS, sha256 } from './tokens.js';
+import { sha256 } from './tokens.js';
 
 /** @import { Db, UserRow } from '../database/tables.js' */
 

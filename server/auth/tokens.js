@@ -1,11 +1,9 @@
 import { hash, randomBytes } from 'node:crypto';
+import { DAY_MS, MINUTE_MS } from '../../src/domain/days.js';
 import { ACCESS_TOKEN_MS, REFRESH_TOKEN_MS } from '../../src/domain/protocol.js';
 import { compiledOnce } from '../database/compiledOnce.js';
 
 /** @import { Db, TokenRow } from '../database/tables.js' */
-
-const MINUTE_MS = 60_000;
-export const DAY_MS = 24 * 60 * MINUTE_MS;
 
 /** @type {Record<TokenRow['kind'], number>} */
 export const LIFETIME_MS = {

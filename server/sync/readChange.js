@@ -1,11 +1,9 @@
 import * as v from 'valibot';
 import { DESCRIPTORS, ENTITIES } from '../../src/domain/entities/index.js';
-import { stampEntries, uuid } from '../../src/domain/schemas.js';
+import { FIRST_FAULT, stampEntries, uuid } from '../../src/domain/schemas.js';
 import { describeIssue } from '../errors.js';
 
 /** @import { Copy, Entity, Stamp } from '../../src/domain/types.js' */
-
-const OPTIONS = { abortEarly: true, message: 'This is missing or not valid.' };
 
 const changeSchema = v.object({
   entity: v.picklist(ENTITIES),
@@ -24,7 +22,7 @@ const changeSchema = v.object({
  * @returns {{ error: string } | { entity: Entity, copy: Copy, base?: Stamp | null, onlyOnBase?: boolean, lostBase?: Stamp | null }}
  */
 export function readChange(change, userId) {
-  const envelope = v.safeParse(changeSchema, change, OPTIONS);
+  const envelope = v.safeParse(changeSchema, change, FIRST_FAULT);
   if (!envelope.success) return { error: describeIssue(envelope.issues[0]) };
 
   const { entity, entityId, op, payload, ...terms } = envelope.output;
@@ -41,7 +39,7 @@ export function readChange(change, userId) {
   const record = v.safeParse(
     DESCRIPTORS[entity].schema,
     { ...Object(change.payload), userId: owner },
-    OPTIONS,
+    FIRST_FAULT,
   );
   return record.success
     ? { entity, ...terms, copy: record.output }

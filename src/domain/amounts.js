@@ -24,16 +24,20 @@ export const formatAmount = (value, { isSigned } = {}) =>
 /** A number as it goes into a field, where it reads as itself. @type {(value: number, mark?: Mark) => string} */
 export const writeAmount = (value, mark = DEVICE_MARK) => String(value).replace('.', mark);
 
+/** Arabic, Persian, Devanagari and Bengali ones. @param {string} text */
+export const withAsciiDigits = (text) =>
+  text
+    .replace(/[٠-٩۰-۹]/g, (digit) => String(digit.charCodeAt(0) % 16))
+    .replace(/[०-९০-৯]/g, (digit) => String((digit.charCodeAt(0) % 16) - 6));
+
 /**
  * One spelling for each digit, sign and separator. Unicode's own folding would turn 10² into 102.
  * @param {string} text
  */
 export const plainNumber = (text) =>
-  text
+  withAsciiDigits(text)
     .replace(/[\u061c\u200b-\u200f\u202a-\u202e\u2060-\u2069]/g, '')
     .replace(/[！-～]/g, (wide) => String.fromCharCode(wide.charCodeAt(0) - 0xfee0))
-    .replace(/[٠-٩۰-۹]/g, (digit) => String(digit.charCodeAt(0) % 16))
-    .replace(/[०-९০-৯]/g, (digit) => String((digit.charCodeAt(0) % 16) - 6))
     .replace(/[\u2010-\u2013\u2212]/g, '-')
     .replace(/[‘’ʼ]/g, "'")
     .replace(/،/g, ',')

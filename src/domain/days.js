@@ -1,7 +1,8 @@
 // A day is a `YYYY-MM-DD` string in no time zone. Arithmetic counts days on the calendar,
 // so daylight saving cannot shift one. What involves the device's zone is in localTime.js.
 
-const DAY_MS = 86_400_000;
+export const MINUTE_MS = 60_000;
+export const DAY_MS = 86_400_000;
 
 /** @param {string} day */
 const dayNumber = (day) => Date.parse(day) / DAY_MS;

@@ -1,7 +1,7 @@
 // What was counted for a goal, day by day, with running sums. A change is worked out from its own day on, so
 // today's costs the same however long the past is.
+import { countWhile } from './collections.js';
 import { LIMITS } from './limits.js';
-import { countWhile } from './ordering.js';
 
 /** @typedef {{ count: number, whole: number, fractions: number }} Sum Parts are added apart, as integers, so that 0.1 three times is 0.3. */
 /**

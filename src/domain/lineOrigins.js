@@ -1,4 +1,5 @@
 // Which line of an earlier text each line of a later one comes from.
+import { addTo } from './collections.js';
 import { createMatcher, forEachGap, NONE, pairEqual, pairInTurn } from './pairing.js';
 
 /** @import { Origins } from './pairing.js' */
@@ -26,10 +27,8 @@ function findMoves(before, after, origins) {
   for (let at = 0; at < origins.length; at++) if (origins[at] !== NONE) hasStayed[origins[at]] = 1;
   /** @type {Map<string, number[]>} */
   const left = new Map();
-  for (let at = before.length - 1; at >= 0; at--) {
-    if (hasStayed[at] || !before[at]) continue;
-    if (!left.get(before[at])?.push(at)) left.set(before[at], [at]);
-  }
+  for (let at = before.length - 1; at >= 0; at--)
+    if (!hasStayed[at] && before[at]) addTo(left, before[at], at);
   const moves = new Map();
   for (let at = 0; at < after.length; at++) {
     const origin = origins[at] === NONE ? left.get(after[at])?.pop() : undefined;

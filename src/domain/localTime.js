@@ -1,9 +1,8 @@
 // The device's clock. On a phone, Date keeps the time zone that the app started in, while a new
 // Intl.DateTimeFormat follows the system. So after a move, offsets come from Intl.
 import memoize from 'lodash/memoize.js';
-import { dayAt } from './days.js';
+import { dayAt, MINUTE_MS } from './days.js';
 
-const MINUTE_MS = 60_000;
 /** Eleven days, which no zone fits two changes of the clock into. */
 const STEADY_MS = 2 ** 14 * MINUTE_MS;
 

@@ -13,18 +13,6 @@ const NO_DATE = '~';
  */
 export const compareText = (a, b) => (a < b ? -1 : a > b ? 1 : 0);
 
-/** How many items of a sorted list come before a place, by binary search. @type {<T>(list: T[], isBefore: (item: T) => boolean) => number} */
-export function countWhile(list, isBefore) {
-  let low = 0;
-  for (let high = list.length; low < high;) {
-    // eslint-disable-next-line no-bitwise -- without a JIT, Math.floor is a call
-    const middle = (low + high) >> 1;
-    if (isBefore(list[middle])) low = middle + 1;
-    else high = middle;
-  }
-  return low;
-}
-
 /** As people read them: "apple" before "Zebra", and "Chapter 2" before "Chapter 10". */
 const compareTitles = new Intl.Collator('en', { numeric: true }).compare;
 

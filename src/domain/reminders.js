@@ -1,4 +1,4 @@
-import { addDays } from './days.js';
+import { addDays, DAY_MS } from './days.js';
 import { formatClockTime, momentOn } from './localTime.js';
 import { isFromCompletion } from './recurrence.js';
 import { nextDay, placeOn } from './series.js';
@@ -14,7 +14,6 @@ const PLANNED_DAYS = 14;
 const RESERVED_DAYS = 7;
 /** A repeat that has been passed over this often is not followed further. */
 const MOST_OCCURRENCES = 400;
-const DAY_MS = 86_400_000;
 
 const CHECK_IN = { title: 'How was today?', body: 'Take a moment to check in.' };
 

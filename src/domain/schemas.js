@@ -6,6 +6,9 @@ import { countCharacters, fitsIn, LIMITS } from './limits.js';
 
 export const REQUIRED = 'This is required.';
 
+/** For requests and files, where the first fault is enough and a message must not quote what was sent. */
+export const FIRST_FAULT = { abortEarly: true, message: 'This is missing or not valid.' };
+
 /** @param {number} max */
 export const textUpTo = (max) =>
   v.pipe(

@@ -13,6 +13,9 @@ const COPY_NAMESPACE = 'b1c7d0a4-5e39-4f62-8a1d-73e9c2f4b806';
 /** @param {Task} task */
 export const seriesOf = ({ id, seriesId, recurrence }) => seriesId ?? (recurrence ? id : null);
 
+/** @type {(task: Task) => Task} */
+export const asOneOff = (task) => ({ ...task, recurrence: null, scheduledFor: null, seriesId: null });
+
 /** The day that the rule gave, though the task may have been moved from it. @param {Place} task */
 export const scheduledDay = ({ scheduledFor, dueDate }) => scheduledFor ?? dueDate ?? '';
 

@@ -1,12 +1,11 @@
 // What the app does by itself as time passes and the network comes and goes.
+import { MINUTE_MS } from '../domain/days';
 import { followSystemZone, localDay } from '../domain/localTime';
 import { settleAccount } from './account/leave';
 import { eraseExpired } from './edits/recentlyDeleted';
 import { dayChanged, syncChanged, zoneChanged } from './statusSlice';
 
 /** @import { Thunk } from './store' */
-
-const MINUTE_MS = 60_000;
 
 /** @returns {Thunk<Promise<void>>} */
 export const syncNow =

@@ -2,6 +2,8 @@
 
 const SLICE_MS = 20;
 
+export const giveScreensATurn = () => new Promise((resolve) => setTimeout(resolve));
+
 /**
  * Rejects once the signal is aborted.
  * @template Result
@@ -10,7 +12,7 @@ const SLICE_MS = 20;
  */
 export async function inSlices(work, { signal, onProgress }) {
   for (;;) {
-    await new Promise((resolve) => setTimeout(resolve));
+    await giveScreensATurn();
     if (signal.aborted) throw new Error('Cancelled.');
     const end = Date.now() + SLICE_MS;
     let step = work.next();

@@ -1,6 +1,6 @@
 // A table is 256 buckets of rows, each in the order of its ids. An edit copies one bucket and shares the rest, so
 // storage and selectors can tell by reference what changed, however many years of rows there are.
-import { countWhile } from '../domain/ordering';
+import { countWhile } from '../domain/collections';
 
 /**
  * @template Row

@@ -5,12 +5,12 @@ import { EditorScreen } from '../components/forms/EditorScreen';
 import { useEditor } from '../components/forms/useEditor';
 import { Chip, ChipGroup, RadioChips } from '../components/ui/Chip';
 import { Field, TextField } from '../components/ui/Field';
-import { fullDay } from '../components/ui/format';
+import { dayInField } from '../components/ui/format';
 import { Stack } from '../components/ui/layout';
 import { EnergyBars, MoodFaces, RATINGS } from '../components/ui/Ratings';
 import { Segmented } from '../components/ui/Segmented';
 import { ErrorText } from '../components/ui/Text';
-import { addDays, isDay } from '../domain/days';
+import { addDays } from '../domain/days';
 import { useAppSelector, useToday } from '../redux/hooks';
 import { selectAllGoals } from '../redux/selectors/goals';
 import { selectGoal } from '../redux/selectors/records';
@@ -108,14 +108,7 @@ function Day({ value, error, onChange }) {
         <RadioChips options={options} value={value} onChange={onChange} />
         {!isOpen && <Chip role="button" label="Other day" icon="calendar" onPress={() => setAsked(true)} />}
       </ChipGroup>
-      {isOpen && (
-        <DateInput
-          label="Date"
-          text={value && isDay(value) ? fullDay(value, today) : value || 'No date'}
-          value={value}
-          onChange={onChange}
-        />
-      )}
+      {isOpen && <DateInput label="Date" text={dayInField(value, today)} value={value} onChange={onChange} />}
       <ErrorText>{error}</ErrorText>
     </Stack>
   );

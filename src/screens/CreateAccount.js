@@ -5,7 +5,7 @@ import { PrivacyLink } from '../components/forms/PrivacyLink';
 import { Form, Screen } from '../components/shell/Screen';
 import { Button } from '../components/ui/Button';
 import { ErrorText, Text } from '../components/ui/Text';
-import { useRequest } from '../components/ui/useRequest';
+import { useSubmitting } from '../components/ui/useRequest';
 import { serverName } from '../domain/addresses';
 import { signUpSchema } from '../domain/credentials';
 import { LIMITS } from '../domain/limits';
@@ -18,36 +18,24 @@ import { useAppDispatch, useAppSelector } from '../redux/hooks';
 export function CreateAccount({ navigation }) {
   const dispatch = useAppDispatch();
   const server = serverName(useAppSelector(selectSignInServer));
-  const { run, isBusy, error } = useRequest();
   const [email, setEmail] = useTypedEmail();
   const [password, setPassword] = useState('');
   const [confirmation, setConfirmation] = useState('');
-  const [stage, setStage] = useState(/** @type {'typing' | 'submitted' | 'sent'} */ ('typing'));
-
-  const problems = {
-    ...fieldErrors(signUpSchema, { email, password }),
-    ...(password.normalize() !== confirmation.normalize() && { confirmation: 'The passwords do not match.' }),
-  };
-  /** @type {import('../domain/types').FieldErrors} */
-  const shown = stage === 'typing' ? {} : problems;
-  const send = () => dispatch(signUp({ email, password }));
+  const invalid = fieldErrors(signUpSchema, { email, password });
+  const { submit, shown, isBusy, error, isSent, reopen } = useSubmitting(
+    password.normalize() === confirmation.normalize()
+      ? invalid
+      : { ...invalid, confirmation: 'The passwords do not match.' },
+    () => dispatch(signUp({ email, password })),
+  );
   const toSignIn = () => navigation.popTo('SignIn');
-  function submit() {
-    setStage('submitted');
-    if (Object.keys(problems).length === 0) run(() => send().then(() => setStage('sent')));
+
+  if (isSent) {
+    const text = `A link to verify ${email.trim()} should arrive in a few minutes.`;
+    const resend = () => dispatch(requestVerification(email));
+    return <MailSent text={text} onResend={resend} onBack={reopen} onDone={toSignIn} />;
   }
 
-  if (stage === 'sent') {
-    const text = `A link to verify ${email.trim()} should arrive in a few minutes.`;
-    return (
-      <MailSent
-        text={text}
-        onResend={() => dispatch(requestVerification(email))}
-        onBack={() => setStage('submitted')}
-        onDone={toSignIn}
-      />
-    );
-  }
   return (
     <Screen title="Create account" onBack={toSignIn}>
       <Form>

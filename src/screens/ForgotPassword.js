@@ -1,10 +1,9 @@
-import { useState } from 'react';
 import { EmailField, useTypedEmail } from '../components/forms/AccountFields';
 import { MailSent } from '../components/forms/MailSent';
 import { Form, Screen } from '../components/shell/Screen';
 import { Button } from '../components/ui/Button';
 import { ErrorText, Text } from '../components/ui/Text';
-import { useRequest } from '../components/ui/useRequest';
+import { useSubmitting } from '../components/ui/useRequest';
 import { resetRequestSchema } from '../domain/credentials';
 import { fieldErrors } from '../domain/schemas';
 import { requestReset } from '../redux/account/signIn';
@@ -13,21 +12,15 @@ import { useAppDispatch } from '../redux/hooks';
 /** @param {import('../navigation/routes').ScreenProps<'ForgotPassword'>} props */
 export function ForgotPassword({ navigation }) {
   const dispatch = useAppDispatch();
-  const { run, isBusy, error } = useRequest();
   const [email, setEmail] = useTypedEmail();
-  const [stage, setStage] = useState(/** @type {'typing' | 'submitted' | 'sent'} */ ('typing'));
-
-  const problem = fieldErrors(resetRequestSchema, { email })?.email;
   const send = () => dispatch(requestReset(email));
+  const problems = fieldErrors(resetRequestSchema, { email });
+  const { submit, shown, isBusy, error, isSent, reopen } = useSubmitting(problems, send);
   const toSignIn = () => navigation.popTo('SignIn');
-  function submit() {
-    setStage('submitted');
-    if (!problem) run(() => send().then(() => setStage('sent')));
-  }
 
-  if (stage === 'sent') {
+  if (isSent) {
     const text = `If ${email.trim()} has an account, a link to choose a new password should arrive in a few minutes.`;
-    return <MailSent text={text} onResend={send} onBack={() => setStage('submitted')} onDone={toSignIn} />;
+    return <MailSent text={text} onResend={send} onBack={reopen} onDone={toSignIn} />;
   }
   return (
     <Screen title="Forgot password" onBack={toSignIn}>
@@ -37,7 +30,7 @@ export function ForgotPassword({ navigation }) {
           autoFocus
           value={email}
           onChange={setEmail}
-          error={stage === 'typing' ? null : problem}
+          error={shown.email}
           onSubmitEditing={submit}
         />
         <ErrorText>{error?.message}</ErrorText>

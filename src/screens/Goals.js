@@ -7,12 +7,11 @@ import { dayInSentence, GOAL_STATUS_OPTIONS } from '../components/records/labels
 import { TabScreen } from '../components/shell/Screen';
 import { Button } from '../components/ui/Button';
 import { Card } from '../components/ui/Card';
-import { List } from '../components/ui/CardList';
+import { Cards } from '../components/ui/Cards';
 import { ChipBar, RadioChips } from '../components/ui/Chip';
 import { Detail } from '../components/ui/Detail';
 import { Icon } from '../components/ui/Icon';
-import { FILL, INERT, ROW } from '../components/ui/layout';
-import { useSettling } from '../components/ui/settling';
+import { FILL, ROW } from '../components/ui/layout';
 import { Text } from '../components/ui/Text';
 import { RADIUS, SPACE } from '../components/ui/theme';
 import { Touchable } from '../components/ui/Touchable';
@@ -38,7 +37,6 @@ export function Goals() {
   const navigation = useAppNavigation();
   const [status, setStatus] = useState(/** @type {Goal['status']} */ ('active'));
   const goals = useAppSelector((state) => selectGoals(state, status));
-  const { firstMoved } = useSettling(goals.map(({ id }) => id));
   return (
     <TabScreen
       title="Goals"
@@ -47,24 +45,24 @@ export function Goals() {
       <ChipBar>
         <RadioChips options={GOAL_STATUS_OPTIONS} value={status} onChange={setStatus} />
       </ChipBar>
-      <List
+      <Cards
         key={status}
         initialNumToRender={CARDS_ON_SCREEN}
-        data={goals}
-        renderItem={({ item, index }) => <GoalCard goal={item} isInert={index >= firstMoved} />}
-        ListEmptyComponent={<EmptyState icon="goal" title={`No ${status} goals`} text={WHEN_EMPTY[status]} />}
+        items={goals}
+        Item={GoalCard}
+        empty={<EmptyState icon="goal" title={`No ${status} goals`} text={WHEN_EMPTY[status]} />}
       />
     </TabScreen>
   );
 }
 
-/** @param {{ goal: Goal, isInert: boolean }} props */
-function GoalCardView({ goal, isInert }) {
+/** @param {{ item: Goal }} props */
+function GoalCardView({ item: goal }) {
   const navigation = useAppNavigation();
   const facts = useGoalFacts(goal);
   const signs = <Detail text={facts} priority={goal.priority} />;
   return (
-    <Card style={[styles.card, isInert && INERT]}>
+    <Card style={styles.card}>
       <Touchable onPress={() => navigation.navigate('GoalDetail', { id: goal.id })} style={styles.summary}>
         <View style={styles.heading}>
           <GoalTitle title={goal.title} color={colorOf(goal)}>
@@ -127,7 +125,7 @@ function WhatNext({ goal: { id: goalId, title, measure } }) {
 }
 
 const styles = StyleSheet.create({
-  card: { gap: 0, marginBottom: SPACE.md, padding: 0 },
+  card: { gap: 0, padding: 0 },
   summary: { gap: SPACE.sm, padding: SPACE.lg, paddingBottom: 0, borderRadius: RADIUS.card },
   heading: { gap: 2, paddingRight: 32 },
   star: { position: 'absolute', top: SPACE.xs, right: SPACE.xs },

@@ -6,7 +6,7 @@ import { Button } from '../components/ui/Button';
 import { daySpan, dotted, longDay, weekdayName, weekdaysFrom } from '../components/ui/format';
 import { Icon } from '../components/ui/Icon';
 import { CENTRED, FILL, Inline } from '../components/ui/layout';
-import { Sheet } from '../components/ui/Overlay';
+import { Sheet, SheetHeading } from '../components/ui/Overlay';
 import { Text } from '../components/ui/Text';
 import { outlined, SPACE, themed, useColors } from '../components/ui/theme';
 import { Touchable } from '../components/ui/Touchable';
@@ -47,12 +47,11 @@ function Weeks({ habit }) {
   const weeks = range(WEEKS_SHOWN - 1, -1).map((weeksAgo) => weekOf(today, weekStart, weeksAgo));
   return (
     <>
-      <View style={styles.heading}>
-        <Text role="heading" type="cardTitle">
-          {habit.title}
-        </Text>
-        <Text type="detail">{dotted(standing, daySpan(weeks[0][0], today))}</Text>
-      </View>
+      <SheetHeading
+        title={habit.title}
+        detail={dotted(standing, daySpan(weeks[0][0], today))}
+        style={styles.heading}
+      />
       <Inline aria-hidden>
         {weekdaysFrom(weekStart).map((weekday) => (
           <Text key={weekday} type="label" isCentred style={FILL}>
@@ -101,7 +100,7 @@ function Day({ habit, day, today }) {
 const useStyles = themed((colors) => ({
   // Leaves each day 44 points on a screen of 320.
   content: { paddingHorizontal: 6, paddingBottom: SPACE.md },
-  heading: { gap: SPACE.xs, paddingHorizontal: 10, paddingVertical: SPACE.lg },
+  heading: { paddingHorizontal: 10, paddingVertical: SPACE.lg },
   day: { ...CENTRED, minHeight: 44, margin: 3 },
   box: outlined(colors),
   today: { borderWidth: 2, borderColor: colors.text },

@@ -1,10 +1,11 @@
+import sumBy from 'lodash/sumBy';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { describeRule } from '../components/records/labels';
 import { Screen } from '../components/shell/Screen';
 import { Button } from '../components/ui/Button';
 import { CardList } from '../components/ui/CardList';
-import { counted, formatClockTime, listed, shortDay } from '../components/ui/format';
+import { counted, countedEach, formatClockTime, shortDay } from '../components/ui/format';
 import { COLUMN, TAB_STOP } from '../components/ui/layout';
 import { Message } from '../components/ui/Message';
 import { ProgressBar } from '../components/ui/ProgressBar';
@@ -114,8 +115,7 @@ function describeWhen({ dueDate, dueTime, recurrence }) {
 /** "1 goal, 2 milestones and 8 tasks" @param {{ added: Record<string, number> }[]} plans */
 function describeAdded(plans) {
   const nouns = ['goal', 'milestone', 'task', 'note', 'check-in', 'entry', 'draft', 'notice', 'setting'];
-  const counts = nouns.map((noun) => plans.reduce((sum, { added }) => sum + (added[noun] ?? 0), 0));
-  return listed(nouns.flatMap((noun, at) => (counts[at] > 0 ? counted(counts[at], noun) : [])));
+  return countedEach(nouns.map((noun) => [noun, sumBy(plans, ({ added }) => added[noun] ?? 0)]));
 }
 
 /** @param {() => void} onImported */

@@ -6,7 +6,7 @@ import { lighten } from '../components/records/moves';
 import { Button } from '../components/ui/Button';
 import { dotted, formatClockTime } from '../components/ui/format';
 import { FILL, ROW, Stack } from '../components/ui/layout';
-import { Sheet } from '../components/ui/Overlay';
+import { Sheet, SheetHeading } from '../components/ui/Overlay';
 import { StatusText, Text } from '../components/ui/Text';
 import { RADIUS, SPACE, themed } from '../components/ui/theme';
 import { Touchable } from '../components/ui/Touchable';
@@ -17,6 +17,8 @@ import { selectLowCheckIn, selectMoves, selectSoundMoves, selectTasksDue } from 
 
 /** @import { Move } from '../domain/lighten' */
 /** @import { Task } from '../domain/types' */
+
+const TITLE = 'A lighter day';
 
 /**
  * A day is chosen when the sheet opens or a switch is turned, and never again. So a sync or midnight can make a task stay, but never move.
@@ -38,6 +40,7 @@ export function Lighten({ onClose }) {
   const [stuck, setStuck] = useState('');
   const moves = useAppSelector((state) => selectSoundMoves(state, chosen), shallowEqual);
   const moveOf = new Map(moves.map((move) => [move.task.id, move]));
+  const aim = `${isLow ? 'Your energy is low. ' : ''}Keep what matters, and the rest moves to quieter days.`;
   const staying = tasks.length - moves.length;
 
   /** @param {Task} task */
@@ -58,21 +61,12 @@ export function Lighten({ onClose }) {
   }
 
   return (
-    <Sheet title="A lighter day" onClose={onClose}>
+    <Sheet title={TITLE} onClose={onClose}>
       <FlatList
         data={tasks}
         initialNumToRender={14}
         contentContainerStyle={styles.list}
-        ListHeaderComponent={
-          <Stack gap="xs" style={styles.heading}>
-            <Text role="heading" type="cardTitle">
-              A lighter day
-            </Text>
-            <Text type="detail">
-              {isLow && 'Your energy is low. '}Keep what matters, and the rest moves to quieter days.
-            </Text>
-          </Stack>
-        }
+        ListHeaderComponent={<SheetHeading title={TITLE} detail={aim} style={styles.heading} />}
         ListEmptyComponent={<Text>Nothing is left for today.</Text>}
         ItemSeparatorComponent={Line}
         renderItem={({ item }) => (

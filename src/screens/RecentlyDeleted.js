@@ -1,16 +1,14 @@
-import { useState } from 'react';
-import { FlatList, StyleSheet } from 'react-native';
-import { GoalSelect } from '../components/forms/GoalSelect';
+import { StyleSheet } from 'react-native';
+import { useRestoring } from '../components/forms/useRestoring';
 import { capitalised, dayInSentence, describeCounts, headingOf } from '../components/records/labels';
 import { Screen } from '../components/shell/Screen';
 import { Button } from '../components/ui/Button';
 import { Card } from '../components/ui/Card';
-import { LIST_PROPS } from '../components/ui/CardList';
+import { Cards } from '../components/ui/Cards';
 import { useConfirm } from '../components/ui/Dialog';
 import { counted, dotted } from '../components/ui/format';
-import { INERT, Inline, Stack } from '../components/ui/layout';
+import { Inline, Stack } from '../components/ui/layout';
 import { Message } from '../components/ui/Message';
-import { useSettling } from '../components/ui/settling';
 import { ErrorText, Text } from '../components/ui/Text';
 import { SPACE } from '../components/ui/theme';
 import { firstLine } from '../domain/content';
@@ -25,25 +23,24 @@ import { finderOf, selectDeletedItems, selectGoalTitle } from '../redux/selector
 
 /** @import { Values } from '../domain/types' */
 
+const GOAL_IS_GONE = 'Its goal was deleted. Restore that first, or choose another.';
 const WHEN_EMPTY = `What you delete on this device stays here for ${LIMITS.daysDeletedIsKept} days.`;
 
 export function RecentlyDeleted() {
   const items = useAppSelector(selectDeletedItems);
-  const { firstMoved } = useSettling(items.map(({ id }) => id));
   return (
     <Screen title="Recently deleted">
-      <FlatList
-        {...LIST_PROPS}
-        data={items}
-        renderItem={({ item, index }) => <ItemCard item={item} isInert={index >= firstMoved} />}
-        ListEmptyComponent={<Message icon="trash" title="Nothing to restore" text={WHEN_EMPTY} />}
+      <Cards
+        items={items}
+        Item={ItemCard}
+        empty={<Message icon="trash" title="Nothing to restore" text={WHEN_EMPTY} />}
       />
     </Screen>
   );
 }
 
-/** @param {{ item: import('../redux/workspace').DeletedItem, isInert: boolean }} props */
-function ItemCard({ item, isInert }) {
+/** @param {{ item: import('../redux/workspace').DeletedItem }} props */
+function ItemCard({ item }) {
   const dispatch = useAppDispatch();
   const confirm = useConfirm();
   const today = useToday();
@@ -53,20 +50,15 @@ function ItemCard({ item, isInert }) {
   const { noun, fields, visible } = DESCRIPTORS[entity];
   const goal = useAppSelector((state) => selectGoalTitle(state, record.goalId));
   const needsGoal = useAppSelector((state) => Boolean(brokenLink(entity, record, finderOf(state))));
-  const [goalId, setGoalId] = useState(/** @type {string | null} */ (null));
-  const [problem, setProblem] = useState(/** @type {string | null} */ (null));
-
+  const { problem, goalChoice, restore } = useRestoring(needsGoal, GOAL_IS_GONE, (goalId) =>
+    dispatch(restoreDeleted(item, goalId)),
+  );
   const name = headingOf(entity, record, today);
   const words = visible
     .map((field) => fields[field].kind === 'lines' && firstLine(record[field]))
     .find(Boolean);
   const along = describeCounts(countAlong(recordsIn(item), item.drafts, record.id));
 
-  function restore() {
-    if (needsGoal && !goalId)
-      return setProblem('Its goal was deleted. Restore that first, or choose another.');
-    setProblem(dispatch(restoreDeleted(item, needsGoal && goalId ? goalId : undefined)));
-  }
   async function erase() {
     const message = `“${name}”${along && `, with its ${along},`} cannot be brought back afterwards.`;
     if (await confirm({ title: 'Delete for good?', message, action: 'Delete for good' }))
@@ -74,7 +66,7 @@ function ItemCard({ item, isInert }) {
   }
 
   return (
-    <Card style={[styles.card, isInert && INERT]}>
+    <Card style={styles.card}>
       <Stack gap="xs">
         <Text type="label">{dotted(capitalised(noun), goal)}</Text>
         <Text type="cardTitle" numberOfLines={3}>
@@ -97,7 +89,7 @@ function ItemCard({ item, isInert }) {
           )}
         </Text>
       </Stack>
-      {needsGoal && <GoalSelect label="Put it under" value={goalId} onChange={setGoalId} />}
+      {goalChoice}
       <ErrorText>{problem}</ErrorText>
       <Inline wraps spreads style={styles.actions}>
         <Button label="Restore" name={`Restore ${name}`} kind="link" onPress={restore} />
@@ -108,6 +100,6 @@ function ItemCard({ item, isInert }) {
 }
 
 const styles = StyleSheet.create({
-  card: { gap: SPACE.sm, marginBottom: SPACE.md, paddingBottom: SPACE.xs },
+  card: { gap: SPACE.sm, paddingBottom: SPACE.xs },
   actions: { marginHorizontal: -SPACE.md },
 });

@@ -1,6 +1,6 @@
 import isEqual from 'lodash/isEqual';
 import { useState } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
 import { shallowEqual } from 'react-redux';
 import { DayPicker } from '../components/forms/DateInput';
 import { dayInSentence, describeRule } from '../components/records/labels';
@@ -8,7 +8,7 @@ import { catchUpOne, moveOverdue, moveTo, skipOne } from '../components/records/
 import { counted, dotted, fullDay, weekdayName } from '../components/ui/format';
 import { Icon } from '../components/ui/Icon';
 import { ROW } from '../components/ui/layout';
-import { Sheet } from '../components/ui/Overlay';
+import { Sheet, SheetHeading } from '../components/ui/Overlay';
 import { Text } from '../components/ui/Text';
 import { SPACE } from '../components/ui/theme';
 import { ButtonOver } from '../components/ui/Touchable';
@@ -77,12 +77,7 @@ export function Reschedule({ ids, isAllOverdue, onClose }) {
   return (
     <Sheet title="Reschedule" onClose={onClose}>
       <ScrollView contentContainerStyle={styles.content}>
-        <View style={styles.heading}>
-          <Text role="heading" type="cardTitle">
-            {title}
-          </Text>
-          {!!detail && <Text type="detail">{detail}</Text>}
-        </View>
+        <SheetHeading title={title} detail={detail} style={styles.heading} />
         {tasks.length > 0 && (
           <>
             {repeat && <RepeatOptions task={repeat} today={today} onChoose={choose} />}
@@ -157,5 +152,5 @@ const styles = StyleSheet.create({
     paddingVertical: 14,
   },
   label: { flexGrow: 1 },
-  heading: { gap: SPACE.xs, padding: SPACE.lg, paddingBottom: SPACE.sm },
+  heading: { padding: SPACE.lg, paddingBottom: SPACE.sm },
 });

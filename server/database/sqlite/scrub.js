@@ -1,13 +1,13 @@
 // `secure_delete` blanks a deleted row, but old pages stay in the log, and a row that once moved can leave a
 // fragment behind. So the log is emptied soon after a deletion, and the file is rewritten at a quiet time.
 import fs from 'node:fs/promises';
+import { DAY_MS, MINUTE_MS } from '../../../src/domain/days.js';
 import { runAside } from './aside.cjs';
 
-const MINUTE_MS = 60_000;
 const LOOK_EVERY_MS = 5000;
 const QUIET_MS = MINUTE_MS;
 const BETWEEN_TRIES_MS = 60 * MINUTE_MS;
-const BETWEEN_REWRITES_MS = 24 * 60 * MINUTE_MS;
+const BETWEEN_REWRITES_MS = DAY_MS;
 
 /**
  * @param {object} parts

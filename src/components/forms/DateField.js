@@ -1,8 +1,8 @@
-import { addDays, isDay } from '../../domain/days';
+import { addDays } from '../../domain/days';
 import { useToday } from '../../redux/hooks';
 import { ChipGroup, RadioChips } from '../ui/Chip';
 import { Field } from '../ui/Field';
-import { fullDay } from '../ui/format';
+import { dayInField } from '../ui/format';
 import { DateInput } from './DateInput';
 
 /**
@@ -12,12 +12,11 @@ import { DateInput } from './DateInput';
  */
 export function DateField({ label, error, value, onChange, shortcuts }) {
   const today = useToday();
-  const text = value && isDay(value) ? fullDay(value, today) : value || 'No date';
   const days = { Yesterday: addDays(today, -1), Today: today, Tomorrow: addDays(today, 1), 'No date': null };
   const options = shortcuts.map((name) => ({ label: name, value: days[name] }));
   return (
     <Field label={label} error={error}>
-      <DateInput label={label} text={text} value={value} onChange={onChange} />
+      <DateInput label={label} text={dayInField(value, today)} value={value} onChange={onChange} />
       <ChipGroup>
         <RadioChips options={options} value={value ?? null} onChange={onChange} />
       </ChipGroup>

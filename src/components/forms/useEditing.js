@@ -2,12 +2,12 @@
 import omit from 'lodash/omit';
 import pick from 'lodash/pick';
 import { useEffect, useRef, useState } from 'react';
-import { v4 as uuid } from 'uuid';
 import { differingFields } from '../../domain/content';
 import { live } from '../../domain/copies';
-import { blankOf, DESCRIPTORS, unitsHolding } from '../../domain/entities';
+import { DESCRIPTORS, unitsHolding } from '../../domain/entities';
 import { needsGoal } from '../../domain/links';
 import { remove } from '../../redux/edits/deleting';
+import { newRecord } from '../../redux/edits/write';
 import { useAppDispatch, useAppSelector, useAppStore } from '../../redux/hooks';
 import { selectCopy } from '../../redux/selectors/records';
 import { editingChanged } from '../../redux/statusSlice';
@@ -66,10 +66,7 @@ export function useEditing(entity, id, { start, resume } = {}) {
   const dispatch = useAppDispatch();
   const store = useAppStore();
   // The id is drawn when the editor opens, so that saving twice makes one record.
-  const [blank] = useState(() => ({
-    ...blankOf(entity, { id: id ?? uuid(), now: new Date().toISOString() }),
-    ...start,
-  }));
+  const [blank] = useState(() => ({ ...newRecord(entity, id), ...start }));
   const copy = useAppSelector((state) => selectCopy(state, entity, blank.id));
   const stored = /** @type {Records[E] | undefined} */ (live(copy));
   // A record that is deleted while it is open stays on the screen.

@@ -4,9 +4,9 @@ import { useAppDispatch, useAppSelector, useToday } from '../../redux/hooks';
 import { selectColor } from '../../redux/selectors/goals';
 import { selectHabitWeek } from '../../redux/selectors/habits';
 import { sheetChanged } from '../../redux/statusSlice';
+import { RowButton } from '../ui/Row';
 import { Text } from '../ui/Text';
-import { SPACE, themed, TOUCH_SIZE, useColors } from '../ui/theme';
-import { ButtonOver } from '../ui/Touchable';
+import { SPACE, themed, useColors } from '../ui/theme';
 import { dayInSentence } from './labels';
 
 /** @import { Task } from '../../domain/types' */
@@ -31,7 +31,7 @@ export function HabitWeek({ habit, isIdle }) {
   const week = useAppSelector((state) => selectHabitWeek(state, habit));
   const standing = useAppSelector((state) => describeWeek(state, habit));
   return (
-    <ButtonOver
+    <RowButton
       name={`Last five weeks of ${habit.title}`}
       onPress={() => isIdle || dispatch(sheetChanged({ habit: habit.id }))}
       style={styles.target}
@@ -42,20 +42,12 @@ export function HabitWeek({ habit, isIdle }) {
         ))}
       </View>
       <Text type="detail">{standing}</Text>
-    </ButtonOver>
+    </RowButton>
   );
 }
 
 const useStyles = themed((colors) => ({
-  target: {
-    maxWidth: '100%',
-    minHeight: TOUCH_SIZE,
-    alignItems: 'flex-end',
-    justifyContent: 'center',
-    gap: SPACE.xs,
-    paddingLeft: SPACE.sm,
-    paddingRight: SPACE.md,
-  },
+  target: { alignItems: 'flex-end', gap: SPACE.xs },
   strip: { flexDirection: 'row', gap: 3 },
   day: { width: 11, height: 11, borderRadius: 4, borderWidth: 1, borderColor: colors.control, opacity: 0.5 },
   today: { borderWidth: 1.5, borderColor: colors.text, opacity: 1 },

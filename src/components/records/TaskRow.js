@@ -15,10 +15,9 @@ import { Checkbox } from '../ui/Checkbox';
 import { Detail, dottedParts } from '../ui/Detail';
 import { formatAmount, formatClockTime } from '../ui/format';
 import { Icon } from '../ui/Icon';
-import { Row } from '../ui/Row';
+import { Row, RowButton } from '../ui/Row';
 import { Text } from '../ui/Text';
-import { SPACE, themed, TOUCH_SIZE } from '../ui/theme';
-import { ButtonOver } from '../ui/Touchable';
+import { themed, TOUCH_SIZE } from '../ui/theme';
 import { DueDay } from './DueDay';
 import { HabitWeek } from './HabitWeek';
 import { capitalised, dayInSentence } from './labels';
@@ -144,10 +143,9 @@ function DateButton({ task: { id, title, dueDate }, isIdle, isUnderOverdue, isUn
   const styles = useStyles();
   const dispatch = useAppDispatch();
   return (
-    <ButtonOver
+    <RowButton
       name={`Reschedule ${title}`}
       onPress={() => isIdle || dispatch(sheetChanged({ reschedule: id }))}
-      style={styles.target}
     >
       {dueDate && !isUnderDay ? (
         <View style={styles.pill}>
@@ -156,20 +154,11 @@ function DateButton({ task: { id, title, dueDate }, isIdle, isUnderOverdue, isUn
       ) : (
         <Icon name="calendar" size={18} />
       )}
-    </ButtonOver>
+    </RowButton>
   );
 }
 
 const useStyles = themed((colors) => ({
-  target: {
-    maxWidth: '100%',
-    minWidth: TOUCH_SIZE,
-    minHeight: TOUCH_SIZE,
-    alignItems: 'center',
-    justifyContent: 'center',
-    paddingLeft: SPACE.sm,
-    paddingRight: SPACE.md,
-  },
   pill: {
     minHeight: 30,
     justifyContent: 'center',

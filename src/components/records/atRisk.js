@@ -1,5 +1,5 @@
 import { selectAtRisk } from '../../redux/account/leave';
-import { counted, listed } from '../ui/format';
+import { countedEach } from '../ui/format';
 
 /**
  * Names what would be lost with this device's data, or is empty.
@@ -7,9 +7,8 @@ import { counted, listed } from '../ui/format';
  */
 export function describeAtRisk(state) {
   const { changes, drafts, notices } = selectAtRisk(state);
-  const losses = Object.entries({ 'unsynced change': changes, 'note draft': drafts, notice: notices })
-    .filter(([, count]) => count > 0)
-    .map(([noun, count]) => counted(count, noun));
-  const list = listed(losses);
+  const list = countedEach(
+    Object.entries({ 'unsynced change': changes, 'note draft': drafts, notice: notices }),
+  );
   return list && `Only this device has ${list}. Export first to keep a copy.`;
 }

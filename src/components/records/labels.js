@@ -4,7 +4,16 @@ import { daysBetween } from '../../domain/days';
 import { DESCRIPTORS, ENTITIES } from '../../domain/entities';
 import { GOAL_STATUSES, PRIORITIES, STEP_STATUSES } from '../../domain/entities/fields';
 import { localDay } from '../../domain/localTime';
-import { counted, formatAmount, listed, relativeDay, shortDay, weekdayName, withUnit } from '../ui/format';
+import {
+  counted,
+  countedEach,
+  formatAmount,
+  listed,
+  relativeDay,
+  shortDay,
+  weekdayName,
+  withUnit,
+} from '../ui/format';
 
 /** @param {string} word */
 export const capitalised = (word) => word[0].toUpperCase() + word.slice(1);
@@ -79,11 +88,9 @@ export function headingOf(entity, record, today) {
   return entity === 'checkIn' ? shortDay(record.date, today) : nameOf(entity, record);
 }
 
-/** "2 milestones, 9 tasks and 3 notes" @param {import('../../domain/types').Counts} counts */
+/** @param {import('../../domain/types').Counts} counts */
 export const describeCounts = (counts) =>
-  listed(
-    ENTITIES.flatMap((entity) => (counts[entity] ? counted(counts[entity], DESCRIPTORS[entity].noun) : [])),
-  );
+  countedEach(ENTITIES.map((entity) => [DESCRIPTORS[entity].noun, counts[entity]]));
 
 /** Asked of a goal that has nothing to do next. */
 export const STEP_QUESTION = 'What is one thing you could do this week?';

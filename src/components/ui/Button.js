@@ -53,10 +53,10 @@ export const TextLink = (props) => (
   </View>
 );
 
-/** @param {{ label: string, icon: IconName, onPress: () => void, color?: import('./theme').Color }} props */
-export function IconButton({ label, icon, onPress, color }) {
+/** @param {{ label: string, icon: IconName, onPress: () => void, color?: import('./theme').Color, isRepeatable?: boolean }} props */
+export function IconButton({ label, icon, color, ...props }) {
   return (
-    <Touchable aria-label={label} onPress={onPress} style={useStyles().icon}>
+    <Touchable aria-label={label} style={useStyles().icon} {...props}>
       <Icon name={icon} color={color} size={22} />
     </Touchable>
   );

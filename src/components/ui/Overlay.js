@@ -4,6 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Layer } from './Layer';
 import { useAcceptTap } from './TapGuard';
 import { Text } from './Text';
+import { Stack } from './layout';
 import { COLUMN_WIDTH, RADIUS, SPACE, themed } from './theme';
 import { useKeepUndoWaiting } from './undoWait';
 import { useEasingToZero } from './useEasingToZero';
@@ -64,6 +65,16 @@ export const Sheet = ({ children, ...props }) => (
   <Scrim {...props} style={useStyles().atBottom}>
     <Panel>{children}</Panel>
   </Scrim>
+);
+
+/** @param {{ title: string, detail?: string, style: import('react-native').ViewStyle }} props */
+export const SheetHeading = ({ title, detail, style }) => (
+  <Stack gap="xs" style={style}>
+    <Text role="heading" type="cardTitle">
+      {title}
+    </Text>
+    {!!detail && <Text type="detail">{detail}</Text>}
+  </Stack>
 );
 
 /** @param {import('react').PropsWithChildren} props */

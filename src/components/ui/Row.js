@@ -2,8 +2,8 @@ import { useWindowDimensions, View } from 'react-native';
 import { Detail } from './Detail';
 import { CENTRED, GROW, INERT, ROW, SHRINK } from './layout';
 import { Text } from './Text';
-import { RADIUS, SPACE, themed } from './theme';
-import { Touchable } from './Touchable';
+import { RADIUS, SPACE, themed, TOUCH_SIZE } from './theme';
+import { ButtonOver, Touchable } from './Touchable';
 
 /** @import { ReactNode } from 'react' */
 
@@ -85,7 +85,20 @@ export function Row({
   );
 }
 
+/** A row's `trailing` control. @param {Parameters<typeof ButtonOver>[0]} props */
+export const RowButton = ({ style, ...props }) => (
+  <ButtonOver style={[useStyles().button, style]} {...props} />
+);
+
 const useStyles = themed((colors) => ({
+  button: {
+    ...CENTRED,
+    maxWidth: '100%',
+    minWidth: TOUCH_SIZE,
+    minHeight: TOUCH_SIZE,
+    paddingLeft: SPACE.sm,
+    paddingRight: SPACE.md,
+  },
   slice: {
     overflow: 'hidden',
     borderWidth: 1,

@@ -4,14 +4,14 @@ import { useAcceptTap } from './TapGuard';
 
 /**
  * @typedef {Omit<import('react-native').PressableProps, 'style' | 'onPress'>
- *   & { style?: import('react-native').StyleProp<import('react-native').ViewStyle>, onPress: () => void, ref?: import('react').Ref<View> }} Props
+ *   & { style?: import('react-native').StyleProp<import('react-native').ViewStyle>, onPress: () => void, ref?: import('react').Ref<View>, isRepeatable?: boolean }} Props
  */
 
 /**
- * Anything that can be tapped, and shows that it was.
+ * Anything that can be tapped, and shows that it was. Unless it is repeatable, a double tap counts once.
  * @param {Props} props
  */
-export function Touchable({ role = 'button', style, onPress, ...props }) {
+export function Touchable({ role = 'button', style, onPress, isRepeatable, ...props }) {
   const acceptTap = useAcceptTap();
   /** @param {KeyboardEvent} event */
   function pressOnSpace(event) {
@@ -26,7 +26,7 @@ export function Touchable({ role = 'button', style, onPress, ...props }) {
   return (
     <Pressable
       role={role}
-      onPress={(event) => acceptTap(event) && onPress()}
+      onPress={(event) => (isRepeatable || acceptTap(event)) && onPress()}
       style={({ pressed }) => [style, (pressed || props.disabled) && styles.dimmed]}
       {...keys}
       {...props}

@@ -1,7 +1,7 @@
 // Days and numbers as people read them, in the device's locale.
 import memoize from 'lodash/memoize';
 import { formatAmount } from '../../domain/amounts';
-import { addDays, daysBetween } from '../../domain/days';
+import { addDays, daysBetween, isDay } from '../../domain/days';
 import { formatClockTime, wallClock } from '../../domain/localTime';
 
 export { formatAmount, formatClockTime };
@@ -40,6 +40,10 @@ export const longDay = formatter({ weekday: 'long', day: 'numeric', month: 'long
 export const shortDay = yearAware({ day: 'numeric', month: 'short' });
 /** "Sun 18 Apr" */
 export const fullDay = yearAware({ weekday: 'short', day: 'numeric', month: 'short' });
+
+/** A day in a field, which may be empty or half typed. @type {(value: string | null | undefined, today: string) => string} */
+export const dayInField = (value, today) =>
+  value && isDay(value) ? fullDay(value, today) : value || 'No date';
 
 /** "Apr 2027" */
 export const shortMonth = formatter({ month: 'short', year: 'numeric' });
@@ -100,7 +104,11 @@ export const counted = (count, noun) =>
   `${count.toLocaleString()} ${count === 1 ? noun : noun.replace(/([^aeiou])y$/, '$1ie') + 's'}`;
 
 /** "a, b and c" @param {string[]} words */
-export const listed = (words) => words.join(', ').replace(/, (?!.*, )/, ' and ');
+export const listed = (words) => [words.slice(0, -1).join(', '), words.at(-1)].filter(Boolean).join(' and ');
+
+/** "2 milestones, 9 tasks and 3 notes", without the nouns that count none. @param {[noun: string, count?: number][]} counts */
+export const countedEach = (counts) =>
+  listed(counts.flatMap(([noun, count]) => (count ? counted(count, noun) : [])));
 
 /** Whether the device writes 25/9 and not 9/25. */
 export const isDayFirst = () =>

@@ -23,3 +23,23 @@ export function useRequest() {
 
   return { run, ...state };
 }
+
+/**
+ * A form that shows its problems once it has been submitted, and is sent only if it has none.
+ * @param {Partial<Record<string, string>> | null} problems by field
+ * @param {() => Promise<unknown>} send
+ */
+export function useSubmitting(problems, send) {
+  const request = useRequest();
+  const [stage, setStage] = useState(/** @type {'typing' | 'submitted' | 'sent'} */ ('typing'));
+  return {
+    ...request,
+    shown: (stage !== 'typing' && problems) || {},
+    isSent: stage === 'sent',
+    reopen: () => setStage('submitted'),
+    submit() {
+      setStage('submitted');
+      if (!problems) request.run(() => send().then(() => setStage('sent')));
+    },
+  };
+}

@@ -2,7 +2,7 @@
 import mapValues from 'lodash/mapValues.js';
 import * as v from 'valibot';
 import { DESCRIPTORS, ENTITIES } from '../entities/index.js';
-import { stampEntries, time, uuid } from '../schemas.js';
+import { FIRST_FAULT, stampEntries, time, uuid } from '../schemas.js';
 import { splitLists } from './jsonLists.js';
 import { keywordIn, UnreadableFile } from './reading.js';
 import { RECORD_LISTS, SCHEMA_VERSION } from './writeExport.js';
@@ -27,7 +27,6 @@ const notice = v.variant(
 const LISTS = [...RECORD_LISTS, { key: 'drafts', schema: draft }, { key: 'notices', schema: notice }];
 
 const MOST_LEFT_OUT = 10_000;
-const CHECKING = { abortEarly: true, message: 'This is missing or not valid.' };
 const ZONED_TIME = /^(\d{4}-\d\d-\d\d)[T ]([\d:.]+)(?:Z|([+-]\d\d):?(\d\d))$/;
 
 /**
@@ -70,8 +69,8 @@ export function* readExport(pieces) {
     let number = 0;
     for (const { item, share } of itemsOf(key)) {
       number++;
-      let result = v.safeParse(schema, item, CHECKING);
-      if (!result.success) result = v.safeParse(schema, respelled(item), CHECKING);
+      let result = v.safeParse(schema, item, FIRST_FAULT);
+      if (!result.success) result = v.safeParse(schema, respelled(item), FIRST_FAULT);
       if (!result.success) {
         const [issue] = result.issues;
         remark(`Item ${number} of ${key}`, `Left out. ${v.getDotPath(issue)}: ${issue.message}`);

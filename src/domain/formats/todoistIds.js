@@ -2,6 +2,7 @@
 // and a row that an earlier import brought takes that record's id.
 import sortBy from 'lodash/sortBy.js';
 import { v5 as uuidFromName } from 'uuid';
+import { addTo } from '../collections.js';
 import { IMPORT_NAMESPACE, quoted } from './reading.js';
 import { addressesIn } from './todoistText.js';
 
@@ -63,9 +64,6 @@ function earlierGoal({ name, hasId }, rows, here) {
     if (2 * shared >= Math.min(held.size, rows.length)) return { goal, key };
   }
 }
-
-/** @type {<Key, Item>(groups: Map<Key, Item[]>, key: Key, item: Item) => void} */
-export const addTo = (groups, key, item) => void (groups.get(key)?.push(item) ?? groups.set(key, [item]));
 
 /**
  * The records with their real ids.

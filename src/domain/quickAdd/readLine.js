@@ -1,6 +1,6 @@
 // Quick add's line, as a title and the parts that were read out of it.
+import { remembering } from '../collections.js';
 import { PRIORITIES } from '../entities/fields.js';
-import { remembering } from '../remember.js';
 import { fold } from '../search.js';
 import { findWhen } from './findWhen.js';
 import { spelledWord } from './spelling.js';

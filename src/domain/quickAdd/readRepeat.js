@@ -1,7 +1,6 @@
 // A repeat and its first day, from a plain phrase.
 import { partsOf, weekdayOf } from '../days.js';
-import { firstFittingDay } from '../recurrence.js';
-import { fieldErrors, recurrence } from '../schemas.js';
+import { firstFittingDay, isValidRule } from '../recurrence.js';
 import { readCalendarDate } from './readDate.js';
 import { countOf, weekdayNamed } from './words.js';
 
@@ -86,6 +85,6 @@ export function readHabit(phrase, { today }) {
 export function readRepeat(phrase, calendar) {
   const [, mark, words, afterCompletion] = phrase.match(REPEAT) ?? [];
   const repeat = words && repeatOf(periodOf(words), Boolean(mark ?? afterCompletion), calendar);
-  if (!repeat || fieldErrors(recurrence, repeat.rule)) return null;
+  if (!repeat || !isValidRule(repeat.rule)) return null;
   return { dueDate: firstFittingDay(repeat.rule, repeat.from ?? calendar.today), recurrence: repeat.rule };
 }

@@ -1,4 +1,5 @@
 // The English that dates and repeats are written in. All but `plain` expect text that has been through it.
+import { withAsciiDigits } from '../amounts.js';
 
 const WEEKDAYS = 'sun(day)? mon(day)? tue(s|sday)? wed(s|nesday)? thu(r|rs|rsday)? fri(day)? sat(urday)?';
 const MONTHS =
@@ -30,10 +31,9 @@ export const countOf = (word) => (/^\d{1,4}$/.test(word) ? Number(word) : countN
  * @param {string} text
  */
 export const plain = (text) =>
-  text
+  withAsciiDigits(text)
     .normalize('NFKC')
     .toLowerCase()
-    .replace(/[٠-٩۰-۹]/g, (digit) => String(digit.charCodeAt(0) % 16))
     .replace(/[\u061c\u200b\u200e\u200f]/g, '')
     .replace(/\s+/g, ' ')
     .trim();

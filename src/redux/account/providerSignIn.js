@@ -2,7 +2,7 @@
 import { digestOf, randomSecret } from '../../services/pkce';
 import { selectIsSignedIn } from '../selectors/account';
 import { providerReturned } from '../statusSlice';
-import { selectSignInServer } from './server';
+import { askServer, selectSignInServer } from './server';
 import { acceptTokens } from './signIn';
 
 /** @import { Thunk } from '../store' */
@@ -23,13 +23,11 @@ const REFUSALS = {
     `This account was deleted. Its ${provider} sign-in stays closed for 30 days, unless you create the account again by email.`,
 };
 
-/** @returns {Thunk<Promise<Provider[]>>} */
-export const fetchProviders =
-  () =>
-  async (_dispatch, getState, { authAt }) => {
-    const offered = await authAt(selectSignInServer(getState())).providers();
+export const fetchProviders = () =>
+  askServer(async (auth) => {
+    const offered = await auth.providers();
     return /** @type {Provider[]} */ (Object.keys(PROVIDER_NAMES)).filter((provider) => offered[provider]);
-  };
+  });
 
 /**
  * @param {Provider} provider

@@ -8,11 +8,14 @@ import { serverChosen } from '../events';
 export const selectSignInServer = ({ workspace, status }) =>
   workspace.chosenServerUrl ?? workspace.account?.serverUrl ?? status.defaultServerUrl;
 
-/** @returns {Thunk<Promise<string | undefined>>} */
-export const fetchPrivacyUrl =
-  () =>
-  async (_dispatch, getState, { authAt }) =>
-    (await authAt(selectSignInServer(getState())).providers()).privacyUrl?.match(/^https?:.+/)?.[0];
+/** @type {<Reply>(call: (auth: ReturnType<import('../../services/authApi').AuthAt>) => Reply) => Thunk<Reply>} */
+export const askServer =
+  (call) =>
+  (_dispatch, getState, { authAt }) =>
+    call(authAt(selectSignInServer(getState())));
+
+export const fetchPrivacyUrl = () =>
+  askServer(async (auth) => (await auth.providers()).privacyUrl?.match(/^https?:.+/)?.[0]);
 
 /**
  * @param {string} name

@@ -5,7 +5,7 @@ import { selectCounts } from '../selectors/records';
 import { toastChanged } from '../statusSlice';
 import { changesToResend } from '../sync/resend';
 import { forgetSignIn, settleAccount, wipeDevice } from './leave';
-import { selectSignInServer } from './server';
+import { askServer, selectSignInServer } from './server';
 
 /** @import { Counts, Tokens, User } from '../../domain/types' */
 /** @import { Credentials } from '../../services/authApi' */
@@ -86,12 +86,6 @@ export const signIn =
     const serverUrl = selectSignInServer(getState());
     return dispatch(acceptTokens(serverUrl, await authAt(serverUrl).logIn(credentials), askAboutData));
   };
-
-/** @type {(call: (auth: ReturnType<import('../../services/authApi').AuthAt>) => Promise<unknown>) => Thunk<Promise<unknown>>} */
-const askServer =
-  (call) =>
-  (_dispatch, getState, { authAt }) =>
-    call(authAt(selectSignInServer(getState())));
 
 /** @param {Credentials} credentials */
 export const signUp = (credentials) => askServer((auth) => auth.signUp(credentials));

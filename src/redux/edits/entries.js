@@ -1,8 +1,7 @@
-import { v4 as uuid } from 'uuid';
 import { formatAmount } from '../../domain/amounts';
-import { blankOf } from '../../domain/entities';
 import { selectGoal, selectRecord } from '../selectors/records';
 import { saveEditor } from './saveEditor';
+import { newRecord } from './write';
 
 /** @import { Entry, FieldErrors } from '../../domain/types' */
 /** @typedef {import('../store').Thunk<FieldErrors | null>} Saving */
@@ -17,6 +16,6 @@ export const saveEntry = (opened, values) => (dispatch, getState) => {
 
 /** For today, unless it has a date. @type {(goalId: string, fields: Pick<Entry, 'value'> & Partial<Entry>) => Saving} */
 export const logAmount = (goalId, fields) => (dispatch, getState) => {
-  const blank = blankOf('entry', { id: uuid(), now: new Date().toISOString() });
+  const blank = newRecord('entry');
   return dispatch(saveEntry(blank, { ...blank, goalId, date: getState().status.today, ...fields }));
 };

@@ -1,14 +1,12 @@
-import { blankOf } from '../../domain/entities';
 import { selectUserId } from '../selectors/account';
 import { selectSettings } from '../selectors/records';
-import { write } from './write';
+import { newRecord, write } from './write';
 
 /** @typedef {Partial<import('../../domain/types').Records['user']>} Settings */
 
 /** @type {(state: import('../store').State, fields: Settings) => import('./write').Write} */
 export function settingsWith(state, fields) {
-  const settings =
-    selectSettings(state) ?? blankOf('user', { id: selectUserId(state), now: new Date().toISOString() });
+  const settings = selectSettings(state) ?? newRecord('user', selectUserId(state));
   return { entity: 'user', record: { ...settings, ...fields } };
 }
 

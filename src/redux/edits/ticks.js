@@ -5,7 +5,15 @@ import { localDay, momentOn } from '../../domain/localTime';
 import { completionTime } from '../../domain/ordering';
 import { isFromCompletion } from '../../domain/recurrence';
 import { time } from '../../domain/schemas';
-import { finishedCopy, hasMovedOn, nextDay, placeOn, scheduledDay, seriesOf } from '../../domain/series';
+import {
+  asOneOff,
+  finishedCopy,
+  hasMovedOn,
+  nextDay,
+  placeOn,
+  scheduledDay,
+  seriesOf,
+} from '../../domain/series';
 import { waitingTicksChanged } from '../events';
 import { finderOf, selectRecord } from '../selectors/records';
 import { selectOpenBySeries, selectRecentCopies, selectTasksBySeries } from '../selectors/series';
@@ -66,8 +74,7 @@ function reopening(state, task) {
   if (!repeat) {
     // A copy of a repeat that has ended becomes a task of its own.
     const isCopy = task.seriesId && task.seriesId !== task.id;
-    const alone = isCopy && { recurrence: null, scheduledFor: null, seriesId: null };
-    return writesOf('task', [{ ...task, status: 'open', ...alone }]);
+    return writesOf('task', [{ ...(isCopy ? asOneOff(task) : task), status: 'open' }]);
   }
   const { dueDate, scheduledFor = null } = task;
   const goesBack = repeat.recurrence && !isHabit(task) && dueDate && isLatestCopy(state, task, repeat);

@@ -1,8 +1,9 @@
 // The one path by which a person's edits enter the workspace. A batch goes in whole or not at all.
+import { v4 as uuid } from 'uuid';
 import { differingFields } from '../../domain/content';
 import { live } from '../../domain/copies';
 import { withDerivedFields } from '../../domain/derived';
-import { ENTITIES } from '../../domain/entities';
+import { blankOf, ENTITIES } from '../../domain/entities';
 import { selectRecord } from '../selectors/records';
 import { openBatch } from './batch';
 import { createChecker } from './checks';
@@ -21,6 +22,9 @@ import { watchProgress } from './goalQuestion';
  * @property {boolean} [mayPassLimits] For going back to what was there before.
  * @property {(batch: import('./batch').Batch, steps: Step[]) => void} [alongside] Adds notices, drafts and the like.
  */
+
+/** @type {<E extends Entity>(entity: E, id?: string) => Records[E]} */
+export const newRecord = (entity, id = uuid()) => blankOf(entity, { id, now: new Date().toISOString() });
 
 /** @type {(entity: Entity, records: AnyRecord[]) => Write[]} */
 export const writesOf = (entity, records) => records.map((record) => ({ entity, record }));

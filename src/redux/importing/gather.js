@@ -1,6 +1,6 @@
 // An import's own way into the workspace: the checks of any edit, but in slices, and with each record as it was.
+import { addTo } from '../../domain/collections';
 import { live } from '../../domain/copies';
-import { addTo } from '../../domain/formats/todoistIds';
 import { openBatch } from '../edits/batch';
 import { createChecker } from '../edits/checks';
 import { parentsFirst } from '../edits/write';

@@ -1,15 +1,17 @@
 // What importing some files would add to the workspace as it is now. It never overwrites anything.
 import { v5 as uuidFromName } from 'uuid';
+import { addTo } from '../../domain/collections';
 import { differingFields, nameOf } from '../../domain/content';
 import { live } from '../../domain/copies';
-import { blankOf, DESCRIPTORS, ENTITIES } from '../../domain/entities';
+import { DESCRIPTORS, ENTITIES } from '../../domain/entities';
 import { IMPORT_NAMESPACE } from '../../domain/formats/reading';
-import { addTo, identify, mayBeImported } from '../../domain/formats/todoistIds';
+import { identify, mayBeImported } from '../../domain/formats/todoistIds';
 import { LIMITS } from '../../domain/limits';
 import { brokenLink } from '../../domain/links';
 import { lossTo } from '../../domain/notices';
-import { currentOccurrence, seriesOf } from '../../domain/series';
+import { asOneOff, currentOccurrence, seriesOf } from '../../domain/series';
 import { settingsWith } from '../edits/preferences';
+import { newRecord } from '../edits/write';
 import { selectGoals } from '../selectors/goals';
 import { selectDrafts, selectNotices, selectSettings, selectWeekStart } from '../selectors/records';
 import { selectOpenBySeries } from '../selectors/series';
@@ -118,7 +120,7 @@ export function* planImport(state, readings) {
           remark(entity, record, `It arrives paused, since ${LIMITS.activeGoals} goals are active.`);
         }
         if (series && repeats.get(series) !== record) {
-          record = { .../** @type {Task} */ (record), recurrence: null, scheduledFor: null, seriesId: null };
+          record = asOneOff(/** @type {Task} */ (record));
           remark(entity, record, 'It arrives without its repeat, which a later task carries on.');
         }
         plan.writes.push({ entity, record });
@@ -135,7 +137,7 @@ export function* planImport(state, readings) {
       yield done / total;
       const held = heldDrafts.get(draft.id) ?? (added.has(draft.id) ? undefined : note);
       /** @type {Note} */
-      const opened = note ?? blankOf('note', { id: draft.id, now: new Date().toISOString() });
+      const opened = note ?? newRecord('note', draft.id);
       if (held && differingFields('note', held, draft).length === 0) file.present++;
       else if (held) remark('note', draft, 'This draft is left out, since its note is already here.');
       else {

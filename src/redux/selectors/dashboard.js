@@ -1,9 +1,9 @@
 import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
+import { remembering } from '../../domain/collections';
 import { addDays, daysBetween } from '../../domain/days';
 import { isHabit, isRunningOn } from '../../domain/habits';
 import { localDay } from '../../domain/localTime';
 import { compareMilestones, nextStep } from '../../domain/ordering';
-import { remembering } from '../../domain/remember';
 import { isOnDashboard } from '../../domain/status';
 import { eachWithGroups, sorter } from './fromGroups';
 import * as goals from './goals';

@@ -1,5 +1,5 @@
 // What is worked out from groups, and kept until they change.
-import { remembering } from '../../domain/remember';
+import { remembering } from '../../domain/collections';
 
 /** @import { State } from '../store' */
 /** @import { Groups } from './groups' */

@@ -2,7 +2,7 @@
 import { weakMapMemoize } from '@reduxjs/toolkit';
 import difference from 'lodash/difference';
 import once from 'lodash/once';
-import { countWhile } from '../../domain/ordering';
+import { countWhile } from '../../domain/collections';
 import { changedBuckets, changeInBucket } from '../table';
 
 /** @import { Entity, Records } from '../../domain/types' */
@@ -83,8 +83,30 @@ function along(rows, joining, compare) {
   return rows;
 }
 
+/** A tombstone is under no key. @type {(change: Change, keysOf: (row: any) => Keys) => Map<string, Change>} */
+export function changesByKey(change, keysOf) {
+  const changes = new Map();
+  /** @type {(key: string, side: keyof Change, row: unknown) => void} */
+  const note = (key, side, row) => {
+    const known = changes.get(key);
+    if (known) known[side].push(row);
+    else changes.set(key, side === 'left' ? { left: [row], joined: [] } : { left: [], joined: [row] });
+  };
+  for (const side of SIDES) {
+    const rows = change[side];
+    // A start goes through every row, and without a JIT an iterator is slow.
+    for (let at = 0; at < rows.length; at++) {
+      const row = rows[at];
+      const keys = !row.deleted && keysOf(row);
+      if (typeof keys === 'string') note(keys, side, row);
+      else if (keys) for (const key of new Set(keys)) note(key, side, row);
+    }
+  }
+  return changes;
+}
+
 /**
- * Returns a function that applies each change to the groups so far. A tombstone is in none.
+ * Returns a function that applies each change to the groups so far.
  * @type {<Row>(keysOf: (row: Row) => Keys, compare?: (a: Row, b: Row) => number) => (change: Change) => Groups<Row>}
  */
 export function grouper(keysOf, compare) {
@@ -95,25 +117,7 @@ export function grouper(keysOf, compare) {
   let view = { get, keys: sortedKeys(), size: 0, watchers: new Set() };
 
   return (change) => {
-    /** @type {Map<string, Change>} */
-    const changes = new Map();
-    /** @type {(key: string, side: keyof Change, row: unknown) => void} */
-    const note = (key, side, row) => {
-      const known = changes.get(key);
-      if (known) known[side].push(row);
-      else changes.set(key, side === 'left' ? { left: [row], joined: [] } : { left: [], joined: [row] });
-    };
-    for (const side of SIDES) {
-      const rows = change[side];
-      // A start goes through every row, and without a JIT an iterator is slow.
-      for (let at = 0; at < rows.length; at++) {
-        const row = rows[at];
-        const keys = !row.deleted && keysOf(row);
-        if (typeof keys === 'string') note(keys, side, row);
-        else if (keys) for (const key of new Set(keys)) note(key, side, row);
-      }
-    }
-
+    const changes = changesByKey(change, keysOf);
     let hasSameKeys = true;
     changes.forEach(({ left, joined }, key) => {
       const old = groups.get(key);

@@ -1,11 +1,11 @@
 // History is grouped by day, so that showing or changing its newest page never reads the rest.
 import { lruMemoize, weakMapMemoize } from '@reduxjs/toolkit';
 import groupBy from 'lodash/groupBy';
+import { countWhile, remembering } from '../../domain/collections';
 import { addDays } from '../../domain/days';
 import { localDay, momentOn } from '../../domain/localTime';
-import { completionTime, countWhile } from '../../domain/ordering';
+import { completionTime } from '../../domain/ordering';
 import { ratedDays } from '../../domain/patterns';
-import { remembering } from '../../domain/remember';
 import { seriesOf } from '../../domain/series';
 import { flat, groupsOf } from './groups';
 import { selector } from './selector';

@@ -4,7 +4,7 @@ import { addDays } from '../../domain/days';
 import { dayOfTick } from '../../domain/habits';
 import { withChange } from '../../domain/ledger';
 import { latestOf, percentOf, pointsOf, projectedArrival, standingOf, valueOn } from '../../domain/measure';
-import { following, groupsOf, NONE } from './groups';
+import { changesByKey, following, groupsOf, NONE } from './groups';
 import { selectGoal } from './records';
 
 /** @import { Ledger } from '../../domain/ledger' */
@@ -18,30 +18,26 @@ export const selectEntriesByGoal = groupsOf('entry', (entry) => entry.goalId);
  * A selector of each goal's ledger. It shows the state that was last selected from, so read it at once.
  * @template {'entry' | 'task'} E
  * @param {E} entity
- * @param {(row: Records[E]) => unknown} counts
+ * @param {(row: Records[E]) => import('./groups').Keys} goalOf the goal that it counts for, if any
  * @param {Parameters<typeof withChange<Records[E]>>[2]} reading
  */
-function ledgersOf(entity, counts, reading) {
+function ledgersOf(entity, goalOf, reading) {
   /** @type {Map<string, Ledger<Records[E]>>} */
   const ledgers = new Map();
   return following(entity, (change) => {
-    /** @type {Record<string, typeof change>} */
-    const byGoal = {};
-    for (const side of /** @type {const} */ (['left', 'joined']))
-      for (const row of change[side])
-        if (!row.deleted && counts(row)) (byGoal[row.goalId] ??= { left: [], joined: [] })[side].push(row);
-    for (const id in byGoal) ledgers.set(id, withChange(ledgers.get(id) ?? NONE, byGoal[id], reading));
+    for (const [id, ofGoal] of changesByKey(change, goalOf))
+      ledgers.set(id, withChange(ledgers.get(id) ?? NONE, ofGoal, reading));
     return ledgers;
   });
 }
 
-const selectLogged = ledgersOf('entry', Boolean, {
+const selectLogged = ledgersOf('entry', ({ goalId }) => goalId, {
   dayOf: ({ date }) => date,
   amountOf: ({ value }) => value,
 });
 /** A tick's day depends on the time zone. */
 const tickedIn = lruMemoize((/** @type {unknown} */ _zone) =>
-  ledgersOf('task', ({ status, amount }) => amount && status === 'done', {
+  ledgersOf('task', ({ status, amount, goalId }) => !!amount && status === 'done' && goalId, {
     dayOf: dayOfTick,
     amountOf: ({ amount }) => amount ?? 0,
   }),

@@ -1,8 +1,9 @@
 import { lruMemoize } from '@reduxjs/toolkit';
+import { countWhile } from '../../domain/collections';
 import { addDays } from '../../domain/days';
 import { WEEKS_SHOWN } from '../../domain/habits';
 import { localDay, momentOn } from '../../domain/localTime';
-import { completionTime, countWhile } from '../../domain/ordering';
+import { completionTime } from '../../domain/ordering';
 import { copiesOn, currentOccurrence, hasMovedOn, scheduledDay, seriesOf } from '../../domain/series';
 import { following, grouper, groupsOf } from './groups';
 import { finderOf, selectRecord } from './records';

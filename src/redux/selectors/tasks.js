@@ -1,6 +1,7 @@
+import { countWhile } from '../../domain/collections';
 import { live } from '../../domain/copies';
 import { isHabit } from '../../domain/habits';
-import { compareTasks, compareWithinDay, countWhile } from '../../domain/ordering';
+import { compareTasks, compareWithinDay } from '../../domain/ordering';
 import { findRow } from '../table';
 import { sorter } from './fromGroups';
 import { flat, groupsOf } from './groups';

@@ -1,9 +1,9 @@
 // What the Dashboard says beside its open steps: the ticks of today, and what Focus hides.
 import { weakMapMemoize } from '@reduxjs/toolkit';
 import mapValues from 'lodash/mapValues';
+import { countWhile, remembering } from '../../domain/collections';
 import { addDays } from '../../domain/days';
-import { compareTasks, countWhile } from '../../domain/ordering';
-import { remembering } from '../../domain/remember';
+import { compareTasks } from '../../domain/ordering';
 import { seriesOf } from '../../domain/series';
 import { selectDashboardHabits, selectDashboardSteps, selectDoneToday } from './dashboard';
 import { selectGoals } from './goals';

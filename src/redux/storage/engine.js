@@ -2,7 +2,8 @@
 // over something that it could not read.
 import chunk from 'lodash/chunk';
 import omit from 'lodash/omit';
-import { remembering } from '../../domain/remember';
+import { remembering } from '../../domain/collections';
+import { giveScreensATurn } from '../slices';
 import { indexQueue } from '../sync/queue';
 import { byId, changedBuckets } from '../table';
 import { EMPTY_WORKSPACE } from '../workspace';
@@ -149,7 +150,7 @@ export function createEngine({ storage, server }, onWritten) {
           newRows.set(page, rows);
           if ((sliceLength += text.length) > SLICE.length) {
             sliceLength = 0;
-            await new Promise((resolve) => setTimeout(resolve));
+            await giveScreensATurn();
           }
         }
       }

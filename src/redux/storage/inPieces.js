@@ -1,4 +1,5 @@
 import chunk from 'lodash/chunk';
+import { giveScreensATurn } from '../slices';
 
 /** The reducer and the selectors get through this many records without a pause that is felt. */
 const PIECE = 2000;
@@ -18,7 +19,7 @@ export const inPieces =
       const last = pieces.pop() ?? [];
       for (const piece of pieces) {
         apply(piece, false);
-        await new Promise((resolve) => setTimeout(resolve));
+        await giveScreensATurn();
       }
       apply(last, true);
     });

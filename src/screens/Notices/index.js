@@ -1,17 +1,15 @@
 import isEqual from 'lodash/isEqual';
-import { useState } from 'react';
-import { FlatList, StyleSheet, View } from 'react-native';
-import { GoalSelect } from '../../components/forms/GoalSelect';
+import { StyleSheet, View } from 'react-native';
+import { useRestoring } from '../../components/forms/useRestoring';
 import { NOTICE_HEADINGS } from '../../components/records/labels';
 import { Screen } from '../../components/shell/Screen';
 import { Button } from '../../components/ui/Button';
 import { Card } from '../../components/ui/Card';
-import { LIST_PROPS } from '../../components/ui/CardList';
+import { Cards } from '../../components/ui/Cards';
 import { useConfirm } from '../../components/ui/Dialog';
 import { dotted, relativeDay, timeOfDay } from '../../components/ui/format';
-import { INERT, Inline } from '../../components/ui/layout';
+import { Inline } from '../../components/ui/layout';
 import { Message } from '../../components/ui/Message';
-import { useSettling } from '../../components/ui/settling';
 import { ErrorText, Text } from '../../components/ui/Text';
 import { SPACE } from '../../components/ui/theme';
 import { useRequest } from '../../components/ui/useRequest';
@@ -29,7 +27,6 @@ export function Notices() {
   const dispatch = useAppDispatch();
   const confirm = useConfirm();
   const notices = useAppSelector(selectNotices);
-  const { firstMoved } = useSettling(notices.map(({ id }) => id));
 
   async function dismissAll() {
     const message = 'The values in them will not be shown again.';
@@ -42,25 +39,22 @@ export function Notices() {
       title="Notices"
       action={notices.length > 1 && <Button label="Dismiss all" kind="link" onPress={dismissAll} />}
     >
-      <FlatList
-        {...LIST_PROPS}
-        data={notices}
-        renderItem={({ item, index }) => <NoticeCard notice={item} isInert={index >= firstMoved} />}
-        ListEmptyComponent={
-          <Message icon="done" title="Nothing to review" text="Go back to your workspace." />
-        }
+      <Cards
+        items={notices}
+        Item={NoticeCard}
+        empty={<Message icon="done" title="Nothing to review" text="Go back to your workspace." />}
       />
     </Screen>
   );
 }
 
-/** @param {{ notice: Notice, isInert: boolean }} props */
-function NoticeCard({ notice, isInert }) {
+/** @param {{ item: Notice }} props */
+function NoticeCard({ item: notice }) {
   const dispatch = useAppDispatch();
   const today = useToday();
   const dismiss = <Button label="Dismiss" kind="link" onPress={() => dispatch(dismissNotices([notice]))} />;
   return (
-    <Card style={[styles.card, isInert && INERT]}>
+    <Card style={styles.card}>
       <Inline wraps spreads gap="sm">
         <Text type="label" color="accent">
           {NOTICE_HEADINGS[notice.cause]}
@@ -91,15 +85,12 @@ function Loss({ notice, children }) {
     (state) => describeNotice(state, notice),
     isEqual,
   );
-  const [goalId, setGoalId] = useState(/** @type {string | null} */ (null));
-  const [problem, setProblem] = useState('');
+  const { problem, goalChoice, restore } = useRestoring(
+    needsGoal,
+    'Choose a goal to put it under.',
+    (goalId) => Object.values(dispatch(restoreVersion(notice, goalId)) ?? {}).join(' '),
+  );
   const copying = useRequest();
-
-  function restore() {
-    if (needsGoal && !goalId) return setProblem('Choose a goal to put it under.');
-    const errors = dispatch(restoreVersion(notice, needsGoal && goalId ? goalId : undefined));
-    setProblem(Object.values(errors ?? {}).join(' '));
-  }
   const whole =
     values.length === 1 ? values[0].text : values.map(({ label, text }) => `${label}: ${text}`).join('\n');
 
@@ -115,7 +106,7 @@ function Loss({ notice, children }) {
       {values.map((value) => (
         <LostValue key={value.label} {...value} />
       ))}
-      {needsGoal && <GoalSelect label="Put it under" value={goalId} onChange={setGoalId} />}
+      {goalChoice}
       <ErrorText>
         {problem || (copying.error && 'It could not be copied. Select the text instead.')}
       </ErrorText>
@@ -135,7 +126,7 @@ function Loss({ notice, children }) {
 }
 
 const styles = StyleSheet.create({
-  card: { marginBottom: SPACE.md, paddingBottom: SPACE.sm },
+  card: { paddingBottom: SPACE.sm },
   heading: { gap: 2, marginTop: -SPACE.xs },
   actions: { justifyContent: 'flex-end', marginTop: -SPACE.xs, marginRight: -SPACE.sm },
 });

@@ -1,3 +1,4 @@
+import lowerFirst from 'lodash/lowerFirst';
 import { Platform, View } from 'react-native';
 import { capitalised, describeRule } from '../../components/records/labels';
 import { Chip, ChipGroup } from '../../components/ui/Chip';
@@ -133,7 +134,7 @@ export function describePart(
     return selectRecord(state, kind, goalId ?? milestoneId)?.title ?? '';
   if (!dueDate) return capitalised(priority ?? 'medium');
   const at = dueTime ? ` at ${formatClockTime(dueTime)}` : '';
-  if (recurrence && isHabit({ recurrence })) return `Habit: ${describeRule(recurrence).toLowerCase()}${at}`;
+  if (recurrence && isHabit({ recurrence })) return `Habit: ${lowerFirst(describeRule(recurrence, at))}`;
   if (recurrence) return describeRule(recurrence, `, from ${shortDay(dueDate, today)}${at}`);
   return (dueDate <= addDays(today, 1) ? relativeDay(dueDate, today, fullDay) : fullDay(dueDate, today)) + at;
 }

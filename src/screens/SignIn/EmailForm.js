@@ -2,7 +2,7 @@ import { useRef, useState } from 'react';
 import { EmailField, PasswordField, useTypedEmail } from '../../components/forms/AccountFields';
 import { Button } from '../../components/ui/Button';
 import { ErrorText } from '../../components/ui/Text';
-import { useRequest } from '../../components/ui/useRequest';
+import { useSubmitting } from '../../components/ui/useRequest';
 import { signInSchema } from '../../domain/credentials';
 import { fieldErrors } from '../../domain/schemas';
 import { requestVerification, signIn } from '../../redux/account/signIn';
@@ -13,26 +13,20 @@ import { useAskAboutData } from './useAskAboutData';
 export function EmailForm({ isMain, onLinkSent }) {
   const dispatch = useAppDispatch();
   const askAboutData = useAskAboutData();
-  const { run, isBusy, error } = useRequest();
   const passwordInput = useRef(/** @type {import('react-native').TextInput | null} */ (null));
   const [email, setEmail] = useTypedEmail();
   const [password, setPassword] = useState('');
-  const [wasSubmitted, setSubmitted] = useState(false);
-
-  const credentials = { email, password };
-  const problems = fieldErrors(signInSchema, credentials);
-  const shown = wasSubmitted ? problems : null;
-  function submit() {
-    setSubmitted(true);
-    if (!problems) run(() => dispatch(signIn(credentials, askAboutData)));
-  }
+  const { submit, shown, run, isBusy, error } = useSubmitting(
+    fieldErrors(signInSchema, { email, password }),
+    () => dispatch(signIn({ email, password }, askAboutData)),
+  );
 
   return (
     <>
       <EmailField
         value={email}
         onChange={setEmail}
-        error={shown?.email}
+        error={shown.email}
         enterKeyHint="next"
         onSubmitEditing={() => passwordInput.current?.focus()}
       />
@@ -40,7 +34,7 @@ export function EmailForm({ isMain, onLinkSent }) {
         ref={passwordInput}
         value={password}
         onChange={setPassword}
-        error={shown?.password}
+        error={shown.password}
         enterKeyHint="go"
         onSubmitEditing={submit}
       />
