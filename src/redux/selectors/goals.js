@@ -59,7 +59,16 @@ export const selectCountedTasks = (state, goalId) => selectCountedByGoal(state).
 /** @param {State} state @param {string} goalId */
 export const selectOpenGoalTasks = (state, goalId) => selectOpenTasksByGoal(state).get(goalId);
 
-export const selectProgress = oneWithGroups([selectMilestonesByGoal, selectCountedByGoal], progressOf);
+const selectByMilestones = oneWithGroups(
+  [selectMilestonesByGoal],
+  (all) => all.length > 0 && progressOf(all, NONE),
+);
+const selectByTasks = oneWithGroups([selectCountedByGoal], (tasks) => progressOf(NONE, tasks));
+
+/** Counting tasks first reads them all, so not where the percent does without. @param {State} state @param {string} goalId */
+export const selectProgress = (state, goalId) =>
+  selectByMilestones(state, goalId) || selectByTasks(state, goalId);
+
 export const selectUnderWay = oneWithGroups([selectMilestonesByGoal, selectCountedByGoal], underWayIn);
 export const selectProjectedFinish = oneWithGroups(
   [selectMilestonesByGoal, selectCountedByGoal],
