@@ -89,6 +89,11 @@ export function createLedger() {
       for (const fact of old) if (!written.includes(fact)) ledger.givenUp.push({ fact, act });
       // The copy that a tick makes has its values from the repeat.
       const isCopy = !before && !createdIds.has(after.id);
+      // So what its author knew to be replaced in the repeat is replaced in the copy too.
+      for (const earlier of isCopy ? ledger.givenUp.filter((each) => knewOf(act, each.act)) : []) {
+        const fact = earlier.fact.replace(after.seriesId, after.id);
+        if (fact !== earlier.fact && !written.includes(fact)) ledger.givenUp.push({ ...earlier, fact });
+      }
       for (const fact of isCopy ? [] : written)
         if (!old.includes(fact) && !(!before && fact.endsWith(': false') && fact.includes(' names ')))
           ledger.saved.push({ fact, act });
