@@ -120,7 +120,24 @@ test('milestones can be dragged, and dragged again, far down a long list', async
   expect(person.errors).toEqual([]);
 });
 
-test('a long list is as it was left after a visit to an editor', async () => {
+test('a milestone is dropped where it is let go, below one that has been opened', async () => {
+  const goal = aGoal();
+  const milestones = ['A', 'B', 'C', 'D'].map((name, order) =>
+    aMilestone(goal, { title: `Part ${name}`, order }),
+  );
+  const tasks = Array.from({ length: 8 }, () => aTask({ goalId: goal.id, milestoneId: milestones[0].id }));
+  const person = await signedInWith([goal, ...milestones, ...tasks]);
+  await person.tab('Goals');
+  await person.text(goal.title).click();
+  await person.text('Part A').click();
+  await person.pass(1000);
+  await person.page.mouse.wheel(0, 900);
+  await person.pass(1000);
+  await person.drag(person.page.getByTestId('Drag Part C'), 0, -60);
+  expect(await holds(person.account, { title: 'Part C', version: 2 })).toMatchObject({ order: 1 });
+});
+
+test('a long list is as it was left after a visit to an editor, and once the tabs have moved to the side', async () => {
   const { page, press, text, pass } = await signedInWith(
     Array.from({ length: 200 }, (_, index) => aTask({ title: `T${100 + index}`, dueDate: dayIn(0) })),
   );
@@ -136,6 +153,8 @@ test('a long list is as it was left after a visit to an editor', async () => {
   await text(before[3]).click();
   await onScreen();
   await press('Back');
+  expect(await onScreen()).toEqual(before);
+  await page.setViewportSize({ width: 900, height: 844 });
   expect(await onScreen()).toEqual(before);
 });
 

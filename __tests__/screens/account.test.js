@@ -81,6 +81,9 @@ test('Sign in says what is wrong, and offers no provider that the server lacks',
   setOnline(false);
   await signIn(user.email);
   await see(/^No connection/);
+  await signIn('not an address');
+  await see(/^Enter an email address/);
+  expect(isShown(/^No connection/)).toBe(false);
 });
 
 test('a token that the keychain kept through an uninstall is removed, not used', async () => {

@@ -4,6 +4,7 @@ import {
   choose,
   field,
   gone,
+  isShown,
   kill,
   launch,
   listed,
@@ -138,6 +139,7 @@ test('a note whose goal was deleted for good is restored under another', async (
   await press(/^Restore/);
   await see(/^Its goal was deleted/);
   await choose('Put it under', 'Other goal');
+  expect(isShown(/^Its goal was deleted/)).toBe(false);
   await press(/^Restore/);
   await onServer({ body: WORDS, goalId: other.id });
 });

@@ -10,9 +10,11 @@ import { GoalSelect } from './GoalSelect';
 export function useRestoring(needsGoal, askForGoal, restoreUnder) {
   const [goalId, setGoalId] = useState(/** @type {string | null} */ (null));
   const [problem, setProblem] = useState(/** @type {string | null} */ (null));
+  const lacksGoal = needsGoal && !goalId;
+  if (problem === askForGoal && !lacksGoal) setProblem(null);
   return {
     problem,
     goalChoice: needsGoal && <GoalSelect label="Put it under" value={goalId} onChange={setGoalId} />,
-    restore: () => setProblem(needsGoal ? (goalId ? restoreUnder(goalId) : askForGoal) : restoreUnder()),
+    restore: () => setProblem(lacksGoal ? askForGoal : restoreUnder((needsGoal && goalId) || undefined)),
   };
 }

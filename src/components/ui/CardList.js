@@ -1,4 +1,4 @@
-import { createContext, memo, useContext } from 'react';
+import { createContext, memo, useContext, useImperativeHandle, useLayoutEffect, useRef } from 'react';
 import { FlatList, Platform, StyleSheet, View } from 'react-native';
 import { Button } from './Button';
 import { Folding, HoldContext, useHeld } from './holding';
@@ -7,7 +7,7 @@ import { COLUMN, GROW, INERT, ROW, SHRINK } from './layout';
 import { CardSlice } from './Row';
 import { useSettling } from './settling';
 import { Text } from './Text';
-import { FLOATING_CLEARANCE, SPACE, TOUCH_SIZE } from './theme';
+import { FLOATING_CLEARANCE, SPACE, TOUCH_SIZE, useIsWide } from './theme';
 import { Touchable } from './Touchable';
 
 /** @import { ReactElement } from 'react' */
@@ -42,7 +42,25 @@ export const LIST_PROPS = {
 export const ListRefContext = createContext(/** @type {import('react').Ref<FlatList>} */ (null));
 
 /** @type {<Item>(props: import('react-native').FlatListProps<Item>) => ReactElement} */
-export const List = (props) => <FlatList {...LIST_PROPS} ref={useContext(ListRefContext)} {...props} />;
+export function List(props) {
+  const list = useRef(/** @type {FlatList | null} */ (null));
+  useImperativeHandle(useContext(ListRefContext), () => /** @type {FlatList} */ (list.current), []);
+  const scrolled = useRef(0);
+  const isWide = useIsWide();
+  // As the tabs go to the side, a browser moves the screens within its page, and forgets how far they were scrolled.
+  useLayoutEffect(() => {
+    if (isWide && scrolled.current > 0)
+      list.current?.scrollToOffset({ offset: scrolled.current, animated: false });
+  }, [isWide]);
+  return (
+    <FlatList
+      {...LIST_PROPS}
+      ref={list}
+      onScroll={({ nativeEvent }) => (scrolled.current = nativeEvent.contentOffset.y)}
+      {...props}
+    />
+  );
+}
 
 /** @typedef {{ section: Section<any>, index: number }} Line A heading has the index -1, and `more` the one after the last item's. */
 

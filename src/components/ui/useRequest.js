@@ -39,7 +39,8 @@ export function useSubmitting(problems, send) {
     reopen: () => setStage('submitted'),
     submit() {
       setStage('submitted');
-      if (!problems) request.run(() => send().then(() => setStage('sent')));
+      // Run even with problems, since that clears the last try's error.
+      request.run(async () => problems ?? send().then(() => setStage('sent')));
     },
   };
 }
