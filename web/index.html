@@ -44,6 +44,11 @@
       :focus-visible > div {
         z-index: -1;
       }
+      /* As on a phone, nothing in an inert view takes a tap. Swiped and dragged rows ask for theirs anew. */
+      #root [style*='pointer-events: none'][data-content] *,
+      #root [data-content] [style*='pointer-events: none'] * {
+        pointer-events: none !important;
+      }
       /* Scrolls the focus clear of the add button and the Undo bar. */
       [data-content] div {
         scroll-padding-bottom: min(152px, 50%);

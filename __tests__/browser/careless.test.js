@@ -22,6 +22,34 @@ test('a double tap on a circle completes one task, whose row shows its check fir
   ]);
 });
 
+test.each(['Dashboard', 'Tasks'])(
+  'in %s, ticked rows keep their height, and those that then move take no tap',
+  async (name) => {
+    const goal = aGoal({ title: 'Finish the degree with a good grade' });
+    const titles = ['Book the lab for next week', 'Email Sam about the results', 'Pay the gas bill'];
+    const { page, role, tab, pass, withClockStopped, account } = await signedInWith(
+      [goal, ...titles.map((title) => aTask({ title, goalId: goal.id, dueDate: dayIn(-3) }))],
+      { viewport: { width: 360, height: 844 } },
+    );
+    await tab(name);
+    await pass(1000);
+    const circles = () => Promise.all(titles.map((title) => role('checkbox', title).boundingBox()));
+    const before = await circles();
+    const tapCircle = ({ x, y }) => page.mouse.click(x + 26, y + 30);
+    await withClockStopped(async () => {
+      await tapCircle(before[0]);
+      await pass(500);
+      expect(await circles()).toEqual(before);
+      await pass(700);
+      await tapCircle(before[1]);
+    });
+    await role('checkbox', titles[0]).waitFor({ state: 'detached' });
+    await holds(account, { status: 'done' });
+    expect(await page.getByRole('checkbox', { checked: false }).count()).toBe(2);
+    expect(await page.getByText(`Completed: ${titles[0]}`).count()).toBe(1);
+  },
+);
+
 test('a repeat that is tapped twice and then swiped is ticked for two days, and its row closes', async () => {
   const { role, tab, text, doubleTap, drag, account } = await signedInWith([aDailyTask()]);
   await tab('Tasks');

@@ -119,7 +119,7 @@ test('after ten days ill, two taps clear Overdue with no false completion, and o
   await see('Move 36 overdue tasks');
   await see(/^Daily and weekly repeats skip what was missed/);
   await press('Today');
-  await see('Moved 36 tasks, 1 repeat to a later day');
+  await see('Moved 36 tasks, 1 of them to a later day');
   await serverHas(['open 2026-12-01', ...Array(35).fill('open 2027-01-05'), 'open 2027-01-06']);
   await see('Run 16 km');
   await press('Undo');

@@ -17,13 +17,11 @@ import { formatAmount, formatClockTime } from '../ui/format';
 import { Icon } from '../ui/Icon';
 import { Row, RowButton } from '../ui/Row';
 import { Text } from '../ui/Text';
-import { themed, TOUCH_SIZE } from '../ui/theme';
+import { UNSEEN } from '../ui/layout';
+import { themed } from '../ui/theme';
 import { DueDay } from './DueDay';
 import { HabitWeek } from './HabitWeek';
 import { capitalised, dayInSentence } from './labels';
-
-/** Kept once a row is ticked, so that its title wraps as before. */
-const DATE_ROOM = { width: TOUCH_SIZE };
 
 /**
  * @param {object} props
@@ -55,6 +53,7 @@ function TaskRowView({
 
   const { id, title, priority, recurrence } = task;
   const isFinished = task.status === 'done';
+  const hasDateButton = listed.status === 'open' || isUnderDay;
   const isOpenHabit = !isFinished && isHabit(task);
   const isDone = useAppSelector((state) => selectIsTicked(state, task));
   // The finished copy stands in for its repeat there, so an edit is meant for the days to come.
@@ -111,23 +110,27 @@ function TaskRowView({
         </>
       }
       marks={!text && signs}
+      // Both go by the row as it was listed, so that a tick does not wrap its title anew and move the rows below.
       aside={
-        isFinished &&
-        isDone &&
-        !isUnderDay && <Text type="detail">Done {dayInSentence(localDay(completionTime(task)), today)}</Text>
+        !hasDateButton && (
+          <Text type="detail" aria-hidden={!isDone} style={!isDone && UNSEEN}>
+            Done {dayInSentence(localDay(completionTime(listed)), today)}
+          </Text>
+        )
       }
       trailing={
         isOpenHabit ? (
           <HabitWeek habit={task} isIdle={isSwiping} />
-        ) : isDone ? (
-          isUnderDay && <View style={DATE_ROOM} />
         ) : (
-          <DateButton
-            task={task}
-            isIdle={isSwiping}
-            isUnderOverdue={isUnderOverdue}
-            isUnderDay={isUnderDay}
-          />
+          hasDateButton && (
+            <DateButton
+              task={task}
+              isHidden={isDone}
+              isIdle={isSwiping}
+              isUnderOverdue={isUnderOverdue}
+              isUnderDay={isUnderDay}
+            />
+          )
         )
       }
       actions={actions}
@@ -138,13 +141,14 @@ function TaskRowView({
 
 export const TaskRow = memo(TaskRowView);
 
-/** @param {{ task: import('../../domain/types').Task, isIdle?: boolean, isUnderOverdue?: boolean, isUnderDay?: boolean }} props */
-function DateButton({ task: { id, title, dueDate }, isIdle, isUnderOverdue, isUnderDay }) {
+/** @param {{ task: import('../../domain/types').Task, isHidden: boolean, isIdle?: boolean, isUnderOverdue?: boolean, isUnderDay?: boolean }} props */
+function DateButton({ task: { id, title, dueDate }, isHidden, isIdle, isUnderOverdue, isUnderDay }) {
   const styles = useStyles();
   const dispatch = useAppDispatch();
   return (
     <RowButton
       name={`Reschedule ${title}`}
+      isHidden={isHidden}
       onPress={() => isIdle || dispatch(sheetChanged({ reschedule: id }))}
     >
       {dueDate && !isUnderDay ? (

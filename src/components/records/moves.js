@@ -25,7 +25,7 @@ export const moveTo = (ids, day) => reschedule(ids, movingTo(day), saying('Moved
 export const moveOverdue = (ids, day) =>
   reschedule(ids, clearingOverdue(day), (moved) => {
     const later = moved.length > 1 ? moved.filter(({ dueDate }) => dueDate !== day).length : 0;
-    return saying('Moved')(moved) + (later > 0 ? `, ${counted(later, 'repeat')} to a later day` : '');
+    return saying('Moved')(moved) + (later > 0 ? `, ${later.toLocaleString()} of them to a later day` : '');
   });
 
 /** @type {(shown: import('../../domain/lighten').Move[]) => import('../../redux/store').Thunk} */

@@ -1,6 +1,6 @@
 import { useWindowDimensions, View } from 'react-native';
 import { Detail } from './Detail';
-import { CENTRED, GROW, INERT, ROW, SHRINK } from './layout';
+import { CENTRED, GROW, INERT, ROW, SHRINK, UNSEEN } from './layout';
 import { Text } from './Text';
 import { RADIUS, SPACE, themed, TOUCH_SIZE } from './theme';
 import { ButtonOver, Touchable } from './Touchable';
@@ -85,10 +85,16 @@ export function Row({
   );
 }
 
-/** A row's `trailing` control. @param {Parameters<typeof ButtonOver>[0]} props */
-export const RowButton = ({ style, ...props }) => (
-  <ButtonOver style={[useStyles().button, style]} {...props} />
-);
+/** A row's `trailing` control. A hidden one only keeps its room. @param {Parameters<typeof ButtonOver>[0] & { isHidden?: boolean }} props */
+export function RowButton({ style, isHidden, ...props }) {
+  const { button } = useStyles();
+  if (!isHidden) return <ButtonOver style={[button, style]} {...props} />;
+  return (
+    <View aria-hidden style={[button, style, UNSEEN]}>
+      {props.children}
+    </View>
+  );
+}
 
 const useStyles = themed((colors) => ({
   button: {

@@ -2,7 +2,7 @@ import { Platform, StyleSheet, View } from 'react-native';
 import { COLUMN_WIDTH, SPACE } from './theme';
 
 /** Styles to use as they are, or to spread into another. */
-export const { FILL, SHRINK, GROW, ROW, CENTRED, COLUMN, INERT } = StyleSheet.create({
+export const { FILL, SHRINK, GROW, ROW, CENTRED, COLUMN, UNSEEN } = StyleSheet.create({
   FILL: { flex: 1 },
   SHRINK: { flexShrink: 1 },
   // In a line that wraps. With flexShrink too, a phone would squeeze it and never wrap.
@@ -11,8 +11,11 @@ export const { FILL, SHRINK, GROW, ROW, CENTRED, COLUMN, INERT } = StyleSheet.cr
   CENTRED: { alignItems: 'center', justifyContent: 'center' },
   // For what a list holds, and not the list, which should scroll from anywhere in a wide window.
   COLUMN: { width: '100%', maxWidth: COLUMN_WIDTH, alignSelf: 'center' },
-  INERT: { pointerEvents: 'none' },
+  UNSEEN: { opacity: 0 },
 });
+
+/** Outside the sheet, so that it is an inline style in a browser, which web/index.html looks for. */
+export const INERT = /** @type {const} */ ({ pointerEvents: 'none' });
 
 /** In a browser the keyboard can scroll only where it can put the focus. For what holds no control. */
 export const TAB_STOP = Platform.OS === 'web' ? 0 : undefined;

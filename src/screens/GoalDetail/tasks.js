@@ -16,7 +16,7 @@ import { seriesOf } from '../../domain/series';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppDispatch, useAppSelector } from '../../redux/hooks';
 import { selectColor, selectTaskGroups } from '../../redux/selectors/goals';
-import { RECORD_DAYS, selectRecentTimes } from '../../redux/selectors/series';
+import { RECORD_DAYS, selectListedTask, selectRecentTimes } from '../../redux/selectors/series';
 import { sheetChanged } from '../../redux/statusSlice';
 
 /** @import { Milestone, Task } from '../../domain/types' */
@@ -70,22 +70,18 @@ export function TasksTab({ goalId, header, question }) {
  */
 function GoalTask({ item }) {
   const series = !isHabit(item) && seriesOf(item);
-  return (
-    <TaskRow
-      task={item}
-      isUnderGoal
-      below={series && <RepeatRecord series={series} goalId={item.goalId} />}
-    />
-  );
+  return <TaskRow task={item} isUnderGoal below={series && <RepeatRecord series={series} task={item} />} />;
 }
 
-/** @param {{ series: string, goalId: Task['goalId'] }} props */
-function RepeatRecord({ series, goalId }) {
-  const backgroundColor = useColors()[useAppSelector((state) => selectColor(state, goalId))];
+/** @param {{ series: string, task: Task }} props */
+function RepeatRecord({ series, task }) {
+  const backgroundColor = useColors()[useAppSelector((state) => selectColor(state, task.goalId))];
   const styles = useStyles();
   const days = useAppSelector((state) => selectRecentTimes(state, series));
   const total = days.reduce((sum, times) => sum + times, 0);
-  if (total === 0) return null;
+  // A first tick adds these lines only once the list may move.
+  const isHeld = useAppSelector((state) => selectListedTask(state, task).status !== task.status);
+  if (total <= Number(isHeld)) return null;
   return (
     <>
       <View aria-hidden style={styles.strip}>

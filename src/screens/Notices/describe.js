@@ -59,7 +59,7 @@ const STORIES = {
     here: 'It was changed both here and on another device, and where they clash that version was kept. This is the one from here:',
     elsewhere:
       'It was changed both here and on another device, and where they clash yours was kept. This is the other one:',
-    unknown: 'It was changed in two places. These values were replaced:',
+    unknown: 'There were two versions of it. These values were not kept:',
   },
 };
 
