@@ -17,6 +17,8 @@ function followsPassedDay({ reached, newRules }, day) {
 
 export function createRepeatLedger() {
   const all = new Map();
+  /** A day that is given to a one-off stands if it wins over the rule that another device gave it. */
+  const givenToOneOffs = new Set();
   function seriesOf({ seriesId }) {
     // `reached` has every day that someone's own act took the repeat to. It `isSteady` while all of them moved it on.
     if (!all.has(seriesId))
@@ -32,7 +34,7 @@ export function createRepeatLedger() {
     /** One task, before and after a person's own act. Either may be missing. */
     noteChange(write, before, after) {
       const task = [before, after].find((each) => each?.seriesId);
-      if (!task) return;
+      if (!task) return void (after && givenToOneOffs.add(`${after.id} ${after.dueDate}`));
       const series = seriesOf(task);
       if (
         before?.status === 'done' &&
@@ -81,13 +83,14 @@ export function createRepeatLedger() {
         const isRemoved = (tick) =>
           series.removals.some((removal) => removal.day === tick.day && !knewOf(tick, removal));
         const isShown = ({ day }) => finished.includes(day) || noticed.map(turnOf).includes(day);
+        const isReached = (day) => series.reached.has(day) || givenToOneOffs.has(`${id} ${day}`);
         const latest = [...series.reached].sort().at(-1);
         expect({
           id,
           hasOneOpen: open.length === 1 || (open.length === 0 && (series.mayHaveEnded || noticed.length > 0)),
           lostTicks: series.ticks.filter((tick) => !isShown(tick) && !isRemoved(tick)).map(({ day }) => day),
           finishedByNobody: series.redated ? [] : copies.filter((day) => !ticked.includes(day)),
-          reachedByNobody: open.filter((day) => !series.reached.has(day) && !followsPassedDay(series, day)),
+          reachedByNobody: open.filter((day) => !isReached(day) && !followsPassedDay(series, day)),
           fellBackTo: series.isSteady && !series.mayHaveEnded ? open.filter((day) => day !== latest) : [],
         }).toEqual({
           id,
