@@ -19,6 +19,11 @@ async function setClock(context) {
     const request = requestAnimationFrame;
     window.realFrame = () => new Promise((resolve) => request(resolve));
   });
+  // At each load Playwright adds how far the browser's own date is ahead of ours, which is faked.
+  await context.addInitScript((ahead) => {
+    const { now } = Date;
+    Date.now = () => now() - ahead;
+  }, jest.getRealSystemTime() - Date.now());
   await context.clock.install({ time: NOW });
   await context.addInitScript(() => {
     const start = setTimeout;
