@@ -3,6 +3,7 @@ import { setTaskDone } from '../../src/redux/edits/ticks';
 import { undo } from '../../src/redux/edits/undo';
 import { remove } from '../../src/redux/edits/deleting';
 import { holdClock } from '../support/clock';
+import { dropped } from '../support/network';
 import { aDailyTask, aTask, dayIn } from '../support/records';
 import { setUpDevices, syncInTurn } from '../support/syncWorld';
 
@@ -26,6 +27,10 @@ const move = (how) => (device) => device.dispatch(reschedule([openTasks(device)[
 const [skip, catchUp] = [move(skipping), move(catchingUp('2027-01-09'))];
 const end = (device) => device.dispatch(remove('task', openTasks(device)[0].id));
 const sync = (device) => device.sync();
+function failToPush(device) {
+  device.network.once('POST /sync', (request) => dropped(request));
+  return device.sync();
+}
 const untickAt = (index) => (device) => device.dispatch(setTaskDone(finished(device).at(index).id, false));
 const untick = untickAt(-1);
 const noteOnFinished = (device) => device.save(finished(device).at(-1), { notes: 'Felt good' });
@@ -123,6 +128,15 @@ describe.each(['A first', 'B first'])('syncing %s', (order) => {
 
   test('a note on a finished copy outlives a tick of the same day elsewhere', async () =>
     expectOn(await after(daily(), [tick, noteOnFinished], [tick]), [on(6)], [{ notes: 'Felt good' }]));
+
+  test.each([
+    ['', [], null],
+    [', but for a note on it', [noteOnFinished], 'Felt good'],
+  ])('a day that B ticks again after a failed push is the same tick as A’s%s', async (_name, then, notes) => {
+    const onB = [tick, failToPush, edit({ title: 'Take 30 mg' }), untick, tick, ...then];
+    const devices = await after(daily(), [rename, tick, edit({ title: 'Take 10 mg' })], onB);
+    expectOn(devices, [on(6, { title: 'Take 30 mg' })], [on(5, { notes })]);
+  });
 
   test('a note on a copy that B unticks is kept, in the copy or in a notice', async () => {
     const [a, b] = await after(daily(), [noteOnFinished], [untick], [tick]);

@@ -41,6 +41,7 @@
  * @typedef {object} ChangeContext
  * @property {AnyRecord} [baseCopy] The whole copy that it was made on.
  * @property {boolean} [isAddition] It adds a record that the server may have already, from a file or by a tick. It is its own base copy.
+ * @property {AnyRecord} [addedAgain] The record as it was last added, when that followed a delete.
  * @property {Stamp} [lastSent] An earlier copy from this device, which may have reached the server with no answer.
  * @property {Stamp[]} [ownDeletes] This device's deletes that it takes the place of. They do not oppose it.
  * @property {Resend} [resend]

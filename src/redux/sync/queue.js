@@ -42,8 +42,9 @@ export const changeFor = (entity, copy, madeOn, queuedAt) => ({
  */
 export function combine(first, second) {
   const { base, resend, isAddition, lastSent } = first;
-  // A record that is added again is its own base again.
-  const { baseCopy } = isAddition && second.isAddition ? second : first;
+  // A record that is added again is its own base again, also when its first addition was sent and waits ahead of these.
+  const addedAgain = second.isAddition ? second.baseCopy : (second.addedAgain ?? first.addedAgain);
+  const baseCopy = (isAddition && addedAgain) || first.baseCopy;
   // In a full account a delete goes ahead of its turn, so it may have reached the server after all.
   const deletes = [first.ownDeletes, first.op === 'delete' && stampOf(first.payload), second.ownDeletes];
   const ownDeletes = deletes.flatMap((stamps) => stamps || []);
@@ -54,6 +55,7 @@ export function combine(first, second) {
     resend,
     isAddition,
     lastSent,
+    ...(addedAgain && { addedAgain }),
     ...(ownDeletes.length > 0 && { ownDeletes }),
   };
 }
